@@ -1,4 +1,4 @@
-// The rules were written on every other building of the file. The score is that of the rest.
+// The rules for mistyping were written on every other building of the file. The score is that of the rest.
 import { join } from 'node:path';
 import { test } from 'node:test';
 import { expect } from 'expect';
@@ -123,7 +123,7 @@ test('addresses as people type them are found first, and no other house is offer
     t.diagnostic(`${way}: ${right} of ${all}`);
   }
   const below = Object.entries(tallies).filter(
-    ([way, { right, all }]) => right / all < (SAME_HOUSE[way] ? 0.97 : 0.995),
+    ([way, { right, all }]) => right / all < (SAME_HOUSE[way] ? 0.998 : 1),
   );
   expect(below).toEqual([]);
 });

@@ -2,6 +2,7 @@
 import { distanceKm } from '../../../rules/stores/availability.js';
 import { townKey } from './addressText.js';
 import { isOneSlipFrom } from './spelling.js';
+import { STREET_TYPES } from './streetWords.js';
 
 export const NEIGHBORING_KM = 10;
 const SHORTEST_TO_CORRECT = 5;
@@ -20,11 +21,13 @@ function townIn(words, towns) {
     ).reverse(),
   );
   const whole = spans.find(({ key }) => towns.has(key));
+  // "Lane" ends a street, and does not begin Lanesville.
   const isNearly = ({ key, end }, name) =>
-    (key.length >= SHORTEST_TO_CORRECT && isOneSlipFrom(key, name)) ||
-    (key.length >= SHORTEST_TOWN_BEGUN &&
-      end === words.length &&
-      name.startsWith(key));
+    !STREET_TYPES.has(key) &&
+    ((key.length >= SHORTEST_TO_CORRECT && isOneSlipFrom(key, name)) ||
+      (key.length >= SHORTEST_TOWN_BEGUN &&
+        end === words.length &&
+        name.startsWith(key)));
   for (const span of spans) {
     const names =
       span === whole

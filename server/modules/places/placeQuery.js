@@ -28,9 +28,15 @@ function stateWordCount(words, { code, name }) {
 /**
  * What someone typed, in parts. A place must match `number`, `words` and `zip`.
  * `hints` only rank, since a closing "Ct" may be the state or a Court.
+ * `isFinished` says that something follows the last word, so it is not half typed.
  */
-export function parsePlaceQuery(text, profile) {
-  const { line, unit } = splitUnit(text);
+export function parsePlaceQuery(text, { profile, territory }) {
+  // The comma keeps the ZIP of "Rear Building 06040" from being read as a unit.
+  const { line, unit } = splitUnit(
+    text.replace(/\s(\d{5})\b/g, (all, digits) =>
+      territory.hasZip(digits) ? `,${all}` : all,
+    ),
+  );
   const { number, house, words } = splitHouse(
     line
       .replace(BEFORE_HOUSE, '')
@@ -51,6 +57,11 @@ export function parsePlaceQuery(text, profile) {
     number,
     house,
     words: words.slice(0, MAX_WORDS),
+    isFinished:
+      hasZip ||
+      state.length > 0 ||
+      !/\w$/.test(text) ||
+      wordsOf(text).at(-1) !== words.at(-1),
     hints: [...state, ...zipBegun],
     zip,
     unit,
@@ -75,6 +86,7 @@ export function withBareUnit(query) {
     : {
         ...query,
         words: query.words.toSpliced(index, 1),
+        isFinished: query.isFinished || index === query.words.length - 1,
         unit: query.words[index].toUpperCase(),
       };
 }

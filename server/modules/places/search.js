@@ -1,11 +1,13 @@
 import { sql } from 'kysely';
 import { distanceKm } from '../../../rules/stores/availability.js';
 import { fullLine, houseOf, NO_ZIP, wordsOf } from './addressText.js';
+import { atTypedHouse } from './houses.js';
 import { kmOff } from './locality.js';
 import { parsePlaceQuery, withBareUnit } from './placeQuery.js';
 import { addBundledPlaces } from './places.js';
 import { similarPlaces } from './similar.js';
 import { DIRECTIONS, spelledOut, startsFor } from './streetWords.js';
+import { spelledBy } from './wordForWord.js';
 import { areasOf } from './zipAreas.js';
 
 const MAX_RESULTS = 8;
@@ -76,8 +78,6 @@ function scored(place, query, near) {
   const typed = spelledOut([...query.words, ...query.hints]);
   return {
     place,
-    // The database also finds "st" inside "Manchester"; such a match is a last resort.
-    isClean: query.words.every(begins),
     score:
       (houseOf(place) === query.house ? 4 : 0) +
       typed.filter(word => known.includes(word)).length * 2 +
@@ -87,50 +87,36 @@ function scored(place, query, near) {
   };
 }
 
-// 12B is not 12A, though either may be typed as 12, and 12B may be a unit of 12.
-function mayBeHouse(place, { house, number }) {
-  const own = houseOf(place);
-  return number === null || own.startsWith(house) || own === String(number);
-}
-
-/** The places that fit word for word, as `clean` and `unclean`. */
+/** The places that fit word for word, the best first, each with its `unit`. */
 async function fittingPlaces(db, query, areas, near) {
   const found = await findPlaces(
     db,
     query,
     near ? CANDIDATES_NEAR : CANDIDATES,
   );
-  const all = found
-    .filter(place => mayBeHouse(place, query))
+  return atTypedHouse(found, query)
+    .filter(spelledBy(query))
     .filter(place => kmOff(place, { zip: query.zip }, areas) < Infinity)
     .map(place => scored(place, query, near))
-    .sort((a, b) => b.score - a.score || a.km - b.km);
-  const those = isClean =>
-    all
-      .filter(each => each.isClean === isClean)
-      .map(({ place }) => ({ ...place, unit: query.unit }));
-  return { clean: those(true), unclean: those(false) };
+    .sort((a, b) => b.score - a.score || a.km - b.km)
+    .map(({ place }) => place);
 }
 
 async function bestPlaces(db, query, areas, near) {
-  const { clean, unclean } = await fittingPlaces(db, query, areas, near);
-  if (clean.length > 0) {
-    return clean;
+  for (const reading of [query, withBareUnit(query)]) {
+    const places = reading ? await fittingPlaces(db, reading, areas, near) : [];
+    if (places.length > 0) {
+      return places;
+    }
   }
-  const withUnit = withBareUnit(query);
-  const units = withUnit && (await fittingPlaces(db, withUnit, areas, near));
-  if (units?.clean.length > 0) {
-    return units.clean;
-  }
-  const similar = await similarPlaces(db, query, areas, near);
-  return similar.length > 0 ? similar : unclean;
+  return similarPlaces(db, query, areas, near);
 }
 
 /** The listed addresses that best fit what was typed, nearest to `near` first among equals. */
 export async function searchPlaces(context, text, near) {
   const { db, profile } = context;
   await addBundledPlaces(context);
-  const query = parsePlaceQuery(text, profile);
+  const query = parsePlaceQuery(text, context);
   const places = await bestPlaces(db, query, await areasOf(profile), near);
   return places.slice(0, MAX_RESULTS).map(place => ({
     placeId: place.id,

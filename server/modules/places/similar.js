@@ -2,7 +2,8 @@
 // the same, give or take one letter; the town or ZIP need only be near.
 import { sql } from 'kysely';
 import { distanceKm } from '../../../rules/stores/availability.js';
-import { houseOf, splitHouse, townKey } from './addressText.js';
+import { splitHouse, townKey } from './addressText.js';
+import { atTypedHouse } from './houses.js';
 import { kmOff, NEIGHBORING_KM, readRest } from './locality.js';
 import { isBareUnit } from './placeQuery.js';
 import { corrections, isOneSlipFrom } from './spelling.js';
@@ -101,11 +102,6 @@ function* streetReadings(typed, line) {
   }
 }
 
-// 99-103 is found by its first number.
-const isSameHouse = (place, { house, number }) =>
-  houseOf(place) === house ||
-  (house === String(number) && /^\d+ ?- ?\d/.test(place.line));
-
 /** The listed addresses that the query could mean, the best first, each with its `unit`. */
 export async function similarPlaces(db, query, areas, near) {
   if (query.number === null || query.words.length === 0) {
@@ -116,11 +112,11 @@ export async function similarPlaces(db, query, areas, near) {
   const restAfter = length =>
     (rests[length] ??= readRest(typed.slice(length), query, areas));
   const fits = [];
-  for (const place of await candidates(db, query)) {
-    const readings = isSameHouse(place, query)
-      ? streetReadings(typed, place.line)
-      : [];
-    for (const { length, slips, hasType } of readings) {
+  for (const place of atTypedHouse(await candidates(db, query), query)) {
+    for (const { length, slips, hasType } of streetReadings(
+      typed,
+      place.line,
+    )) {
       const rest = restAfter(length);
       const isItsTown = typed.slice(length).join('') === townKey(place.city);
       const km = kmOff(place, rest, areas);
@@ -132,7 +128,7 @@ export async function similarPlaces(db, query, areas, near) {
         fits.push({
           place: {
             ...place,
-            unit: query.unit ?? (isUnit ? rest.before[0].toUpperCase() : null),
+            unit: place.unit ?? (isUnit ? rest.before[0].toUpperCase() : null),
           },
           flaws: slips + (hasType ? 0 : 2),
           km,
