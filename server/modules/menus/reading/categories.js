@@ -1,5 +1,6 @@
 import { foldText } from '../../../../rules/common/foldText.js';
 import { namedForm } from './productForms.js';
+import { remembering } from './remembering.js';
 
 // The first match wins, so "Vape Accessories" is no vape and "Pre-Rolled Flower" no flower.
 const OUTSIDE = [
@@ -41,7 +42,9 @@ function isDrink(subcategory, name) {
 }
 
 /** A shelf inside a broad category may be a category here: pre-rolls under flower, carts under concentrates. */
-function categoryWithin(filed, subcategory, name) {
+const readShelf = remembering((broad, narrow) => {
+  const filed = foldText(broad);
+  const subcategory = foldText(narrow);
   const shelf = firstMatch(INSIDE, subcategory);
   const outside = HARDWARE.test(subcategory)
     ? 'accessories'
@@ -52,22 +55,32 @@ function categoryWithin(filed, subcategory, name) {
       : { outside };
   }
   const category = firstMatch(INSIDE, filed);
-  if (category === 'flower' && (shelf === 'preroll' || ROLLED.test(name))) {
-    return { category: 'preroll' };
+  return {
+    category:
+      category === 'flower' && shelf === 'preroll' ? 'preroll' : category,
+  };
+});
+
+function categoryByName(category, subcategory, name) {
+  if (category === 'flower' && ROLLED.test(foldText(name))) {
+    return 'preroll';
   }
-  return category === 'edible' && isDrink(subcategory, name)
-    ? { category: 'beverage' }
-    : { category };
+  return category === 'edible' && isDrink(foldText(subcategory), foldText(name))
+    ? 'beverage'
+    : category;
+}
+
+function categoryWithin(broad, subcategory, name) {
+  const { category, outside } = readShelf(broad, subcategory);
+  return outside
+    ? { outside, subcategory }
+    : { category: categoryByName(category, subcategory, name), subcategory };
 }
 
 /** `{ category, subcategory }`, `{ outside }` for goods that are not listed, or neither for an unknown word. */
 export function categoryOf({ parentCategory, category, subcategory, name }) {
-  const within = (broad, narrow) => ({
-    ...categoryWithin(foldText(broad), foldText(narrow), foldText(name)),
-    subcategory: narrow,
-  });
-  const own = within(category, subcategory);
+  const own = categoryWithin(category, subcategory, name);
   return own.category || own.outside || !parentCategory
     ? own
-    : within(parentCategory, subcategory || category);
+    : categoryWithin(parentCategory, subcategory || category, name);
 }

@@ -24,7 +24,6 @@ function addUp(a, b) {
 
 export class Listings {
   #bySku = new Map();
-  #rowsSeen = new Set();
   #location;
 
   /** Gives the reason where the row cannot join those of its SKU. */
@@ -36,20 +35,21 @@ export class Listings {
       );
     }
     const first = this.#bySku.get(product.externalSku);
-    // A row that is simply there twice must not double the stock.
-    const whole = JSON.stringify(row);
-    const isRepeat = this.#rowsSeen.has(whole);
-    this.#rowsSeen.add(whole);
     if (!first) {
-      this.#bySku.set(product.externalSku, { product, line, size: row.size });
-    } else if (isRepeat || !isOneProduct(first.product, product)) {
-      return `its sku is already used on line ${first.line}`;
-    } else {
-      first.product = addUp(first.product, product);
+      this.#bySku.set(product.externalSku, { product, line, row });
+      return;
     }
+    // A row that is simply there twice must not double the stock.
+    first.rowsSeen ??= new Set([JSON.stringify(first.row)]);
+    const whole = JSON.stringify(row);
+    if (first.rowsSeen.has(whole) || !isOneProduct(first.product, product)) {
+      return `its sku is already used on line ${first.line}`;
+    }
+    first.rowsSeen.add(whole);
+    first.product = addUp(first.product, product);
   }
 
-  /** `{ product, line, size }` for each SKU, by its first row. */
+  /** `{ product, line, row }` for each SKU, by its first row. */
   all() {
     return [...this.#bySku.values()];
   }

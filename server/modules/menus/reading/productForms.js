@@ -1,4 +1,5 @@
 import { foldText } from '../../../../rules/common/foldText.js';
+import { remembering } from './remembering.js';
 
 const form = (name, words, { isFlavor = false } = {}) => ({
   name,
@@ -99,6 +100,7 @@ const MARKERS = Object.fromEntries(
   }),
 );
 const NO_SUBCATEGORY = /\b(?:default|others?|misc|none|n a|(?:un)?flavored)\b/g;
+const INFUSED = /\binfused\b/;
 const EXTRACT = /\b(?:live|cured) r[eo]sin\b|\bdistillate\b/;
 
 /** Folded text without its form words. One that is also a flavor, like "chocolate", stays. */
@@ -109,19 +111,28 @@ export const withoutFormWords = (category, folded) =>
 export const namedForm = (category, folded) =>
   CATEGORIES[category].forms.find(({ pattern }) => pattern.test(folded));
 
-/** One name for a form however the store files it: "DISPOSABLES" is "all-in-one". */
-export function formOf({ category, subcategory, name }) {
+const readShelf = remembering((category, subcategory) => {
   const filed = foldText(subcategory);
-  const named = foldText(name);
-  const { usual } = CATEGORIES[category];
   const unknownForm = withoutFormWords(category, filed)
     .replace(NO_SUBCATEGORY, '')
     .replace(EXTRACT, '');
-  const base =
-    (namedForm(category, filed) ?? namedForm(category, named))?.name ??
-    (foldText(unknownForm) || usual);
-  const isInfused = usual !== '' && /\binfused\b/.test(`${filed} ${named}`);
-  return [isInfused && 'infused', EXTRACT.exec(filed)?.[0], base]
+  return {
+    known: namedForm(category, filed),
+    other: foldText(unknownForm) || CATEGORIES[category].usual,
+    extract: EXTRACT.exec(filed)?.[0],
+    isInfused: INFUSED.test(filed),
+  };
+});
+
+/** One name for a form however the store files it: "DISPOSABLES" is "all-in-one". */
+export function formOf({ category, subcategory, name }) {
+  const shelf = readShelf(category, subcategory);
+  const named = foldText(name);
+  const base = (shelf.known ?? namedForm(category, named))?.name ?? shelf.other;
+  const isInfused =
+    CATEGORIES[category].usual !== '' &&
+    (shelf.isInfused || INFUSED.test(named));
+  return [isInfused && 'infused', shelf.extract, base]
     .filter(Boolean)
     .join(' ');
 }

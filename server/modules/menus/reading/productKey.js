@@ -110,7 +110,7 @@ function recipeTitle(words, { form, strainType }) {
 export function productKeyOf(product) {
   const { name, category } = product;
   const brand = brandOf(product.brand ?? '');
-  const parts = partsOfName(name, category);
+  const parts = partsOfName(category, name);
   const words = parts
     .filter(part => !isOnlyBrand(part, category, brand))
     .flatMap(part => ownWords(part, category, brand));
@@ -148,7 +148,7 @@ function sizeOf(product) {
 
 /** What the product's key leaves out, and a re-order must not: "1:1", "CBN", "RSO". */
 function recipeOf({ name, category }) {
-  const text = partsOfName(name, category).join(' ');
+  const text = partsOfName(category, name).join(' ');
   const folded = foldText(text);
   const words = [
     ...(text.match(RATIO) ?? []),

@@ -1,8 +1,8 @@
 // A product's own name, found among what a till writes around it.
-import { LRUCache } from 'lru-cache';
 import { foldText } from '../../../../rules/common/foldText.js';
 import { withoutFormWords } from './productForms.js';
 import { splitPotencies, withoutQuantities } from './quantities.js';
+import { remembering } from './remembering.js';
 
 const STRAIN_LETTERS = '(?:[his](?:/[his])?|[is]h)';
 const OFFER =
@@ -32,17 +32,8 @@ export const wordsOf = text =>
     .split(' ')
     .filter(word => word && !JOINING_WORDS.includes(word));
 
-// A row's name is taken apart for its keys and again for its display name, and brands repeat.
-function remembering(work) {
-  const known = new LRUCache({
-    max: 500,
-    memoMethod: (_key, _old, { context }) => work(...context),
-  });
-  return (...args) => known.memo(args.join('\n'), { context: args });
-}
-
 /** The name between its bars, without sizes, test results, batch codes, strain letters and offers. */
-export const partsOfName = remembering((name, category) => {
+export const partsOfName = remembering((category, name) => {
   const { rest } = splitPotencies(name, category);
   return MARKERS.reduce(
     (text, marker) => text.replace(marker, ' '),
@@ -97,9 +88,11 @@ export const isOnlyBrand = (part, category, brand) =>
     wordsOf(withoutFormWords(category, foldText(part))).join(''),
   );
 
+const wordOf = remembering(piece => wordsOf(piece).join(''));
+
 function withoutLeadingBrand(part, brand) {
   const pieces = part.split(/(?<=[\s-])/);
-  const words = pieces.map(piece => wordsOf(piece).join(''));
+  const words = pieces.map(piece => wordOf(piece));
   const rest = pieces.slice(brandLengthAt(words, 0, brand)).join('');
   // The brand Cookies sells "Cookies & Cream".
   return /^(&|and|n|x) /i.test(rest) ? part : rest.replace(LOOSE_ENDS, '');
@@ -108,14 +101,15 @@ function withoutLeadingBrand(part, brand) {
 /** "Elm | Maple Haze 3.5g T22.1% H 01234" is "Maple Haze". */
 export function displayNameOf({ name, brand, category }) {
   const maker = brandOf(brand);
-  const parts = partsOfName(name, category);
-  const unbranded = parts
-    .map(part => withoutLeadingBrand(part, maker))
-    .filter(Boolean);
-  const own = parts
-    .filter(part => !isOnlyBrand(part, category, maker))
-    .map(part => withoutLeadingBrand(part, maker))
-    .filter(part => /\S/.test(withoutFormWords(category, foldText(part))));
-  const shown = [own, unbranded, parts].find(found => found.length > 0);
+  const parts = partsOfName(category, name);
+  const unbranded = parts.map(part => withoutLeadingBrand(part, maker));
+  const own = unbranded.filter(
+    (part, at) =>
+      !isOnlyBrand(parts[at], category, maker) &&
+      /\S/.test(withoutFormWords(category, foldText(part))),
+  );
+  const shown = [own, unbranded.filter(Boolean), parts].find(
+    found => found.length > 0,
+  );
   return shown ? shown.join(' · ') : name;
 }

@@ -13,6 +13,7 @@ import { columnsOf, layoutOf } from './columns.js';
 import { looksLikeJson, readJsonRows } from './jsonRows.js';
 import { Listings } from './listings.js';
 import { readRow } from './readRow.js';
+import { forgetAnswers } from './remembering.js';
 import { restrictionsOf } from './restrictions.js';
 
 export const MAX_MENU_BYTES = 20 * 1024 * 1024;
@@ -123,9 +124,9 @@ async function readListings(bytes, layout, saleRooms, report) {
   return listings.all();
 }
 
-function warningFor({ product, size }, profile) {
+function warningFor({ product, row }, profile) {
   if (flowerMgOf(product, profile) === null) {
-    return unknownAmount(product, size);
+    return unknownAmount(product, row.size);
   }
   return (
     product.checkLabel &&
@@ -147,7 +148,9 @@ export async function readMenu(source, { profile, menuColumns }) {
     onHeader: header => (columns = columnsOf(header)),
   };
   const saleRooms = menuColumns?.saleRooms?.split(',').map(foldText);
-  const listings = await readListings(bytes, layout, saleRooms, report);
+  const listings = await readListings(bytes, layout, saleRooms, report).finally(
+    forgetAnswers,
+  );
   if (listings.length === 0) {
     throw new FileError(report.noUsableRowMessage());
   }

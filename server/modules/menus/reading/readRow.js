@@ -12,7 +12,8 @@ import { MENU_COLUMNS } from './columns.js';
 import { formOf } from './productForms.js';
 import { keysOf } from './productKey.js';
 import { displayNameOf } from './productName.js';
-import { restrictionsOf, withheld } from './restrictions.js';
+import { remembering } from './remembering.js';
+import { restrictionsOf, withholding } from './restrictions.js';
 
 const LONGEST_CELL = 300;
 const LONGEST_MARKUP = 10_000;
@@ -26,14 +27,26 @@ const SHORT_FIELDS = Object.keys(MENU_COLUMNS).filter(
   field => field !== 'description' && field !== 'image',
 );
 
+const EMPTY_CELLS = Object.fromEntries(SHORT_FIELDS.map(field => [field, '']));
+const NOT_PLAIN = /[^ -~]|^ | $| {2}/;
+
+const tidied = text =>
+  text
+    .replace(/[\s\p{Cc}]+/gu, ' ')
+    .trim()
+    .toWellFormed()
+    .normalize('NFC');
+
 function cleaned(row) {
-  const cells = {};
-  for (const field of SHORT_FIELDS) {
-    const text = row[field]?.replace(/[\s\p{Cc}]+/gu, ' ').trim() ?? '';
-    if (text.length > LONGEST_CELL) {
-      throw new CellError(field, text, `is over ${LONGEST_CELL} characters`);
+  const cells = { ...EMPTY_CELLS };
+  for (const field in row) {
+    if (row[field] && field in EMPTY_CELLS) {
+      const text = NOT_PLAIN.test(row[field]) ? tidied(row[field]) : row[field];
+      if (text.length > LONGEST_CELL) {
+        throw new CellError(field, text, `is over ${LONGEST_CELL} characters`);
+      }
+      cells[field] = text;
     }
-    cells[field] = text && text.toWellFormed().normalize('NFC');
   }
   return cells;
 }
@@ -56,16 +69,16 @@ function readSku(text) {
   return text;
 }
 
-function readPrice(cells) {
-  const text = cells.price || cells.priceInCents || filled(cells, 'price');
-  const cents = (cells.price ? parseCents : parseWholeNumber)(text, 'price');
+const readPrice = remembering((dollars, inCents) => {
+  const text = dollars || inCents;
+  const cents = (dollars ? parseCents : parseWholeNumber)(text, 'price');
   if (cents <= 0 || cents > LARGEST_PRICE_CENTS) {
     throw new CellError('price', text, 'must be from $0.01 to $10,000');
   }
   return cents;
-}
+});
 
-function readCount(text) {
+const readCount = remembering(text => {
   const count = parseWholeNumber(
     text.replace(/ ?(ea|each|units?|qty)$/i, '') || text,
     'stock',
@@ -75,7 +88,7 @@ function readCount(text) {
   }
   // A till goes below zero when it oversells.
   return Math.max(0, count);
-}
+});
 
 /** What is available is what is on hand, less what the till has promised to others. */
 function readStock(cells) {
@@ -87,24 +100,24 @@ function readStock(cells) {
     return parseYesNo(available, 'available') ? readCount(stock) : 0;
   }
   const counts = [available || filled(cells, 'stock'), stock].filter(Boolean);
-  return Math.min(...counts.map(readCount));
+  return Math.min(...counts.map(text => readCount(text)));
 }
 
-function readStrainType(text) {
+const readStrainType = remembering(text => {
   const words = foldText(text).split(' ');
   const named = ['hybrid', 'indica', 'sativa'].filter(
     type => words.includes(type) || words.includes(type[0]),
   );
   return named.length > 1 ? 'hybrid' : (named[0] ?? 'none');
-}
+});
 
-function readEffects(text) {
+const readEffects = remembering(text => {
   const effects = text
     .split(/[;,|]/)
     .map(effect => effect.replaceAll('_', ' ').trim().toLowerCase())
     .filter(Boolean);
   return [...new Set(effects)].slice(0, MOST_EFFECTS);
-}
+});
 
 const markupToText = compile({
   wordwrap: false,
@@ -121,7 +134,7 @@ const markupToText = compile({
   ],
 });
 
-function readDescription(markup = '') {
+function readDescription(markup) {
   const source = markup.slice(0, LONGEST_MARKUP);
   const text = (/[<&]/.test(source) ? markupToText(source) : source)
     .replace(/(?!\n)[\s\p{Cc}]/gu, ' ')
@@ -137,7 +150,7 @@ function readDescription(markup = '') {
 }
 
 /** The first of a cell's addresses. Anything else is no picture, and no reason to reject a row. */
-function readImage(text = '') {
+function readImage(text) {
   const [address] = text.trim().split(/[\s,;|]+(?=https?:)/i);
   const url = /^https?:/i.test(address) && URL.parse(address);
   return url && url.href.length <= LONGEST_ADDRESS ? url.href : null;
@@ -172,11 +185,15 @@ export function readRow(row, saleRooms) {
     strainType: readStrainType(cells.strainType),
     ...amountsOf(facts),
     effects: readEffects(cells.effects),
-    description: readDescription(row.description),
-    image: readImage(row.image),
-    priceCents: readPrice(cells),
+    description: row.description ? readDescription(row.description) : null,
+    image: row.image ? readImage(row.image) : null,
+    priceCents: readPrice(
+      cells.priceInCents ? cells.price : filled(cells, 'price'),
+      cells.priceInCents,
+    ),
     onHand: readStock(cells),
     menuType,
   };
-  return { product: withheld(Object.assign(product, keysOf(product)), kinds) };
+  Object.assign(product, keysOf(product), withholding(kinds, product.onHand));
+  return { product };
 }

@@ -1,6 +1,7 @@
 // The columns in which a till says who may buy a product, or that nobody may.
 import { foldText } from '../../../../rules/common/foldText.js';
 import { CellError, parseYesNo } from '../../../platform/files/cells.js';
+import { remembering } from './remembering.js';
 
 const EVERYONE =
   /^(both|all|any|everyone|all( enabled)? customer( type)?s|all enabled)?$/;
@@ -19,7 +20,7 @@ const SET_ASIDE =
 const SALE_ROOM =
   /\b(sales?|floor|vault|safe|back|front|main|stock|back ?(stock|room)|stockroom|storage|store|retail|shop|display|shelf|counter|fulfill?ment|delivery|inventory|cage|fridge|cooler|freezer|warehouse|dispensary|pharmacy|default)\b|^$/;
 
-function readMenuType(text, name) {
+const readMenuType = remembering((text, name) => {
   const words = foldText(text)
     .replace(NOT_ADULT_USE, 'medical')
     .replace(NOT_MEDICAL, 'adult');
@@ -38,7 +39,7 @@ function readMenuType(text, name) {
     throw unknown();
   }
   return isMedical ? 'medical' : 'recreational';
-}
+});
 
 function readStatus(text, name) {
   const words = foldText(text);
@@ -131,26 +132,35 @@ export const RESTRICTIONS = {
   ),
 };
 
-/** The product with these kinds withholding it. A room takes its count; the others unlist it. */
-export function withheld(product, kinds) {
+/** The fields that say these kinds withhold a product. A room takes its count; the others unlist it. */
+export function withholding(kinds, onHand) {
   const withheldBy = [...new Set(kinds)].sort();
   return {
-    ...product,
     withheldBy: withheldBy.join(','),
     retired: Number(withheldBy.some(kind => kind !== 'room')),
-    onHand: withheldBy.includes('room') ? 0 : product.onHand,
+    onHand: withheldBy.includes('room') ? 0 : onHand,
   };
 }
+
+export const withheld = (product, kinds) => ({
+  ...product,
+  ...withholding(kinds, product.onHand),
+});
 
 export const kindsWithholding = product =>
   product.withheldBy.split(',').filter(Boolean);
 
+const readerOf = remembering(field => {
+  const [name, header = name === 'menuType' ? 'menu_type' : name] =
+    field.split(':');
+  return { read: RESTRICTIONS[name]?.read, header };
+});
+
 /** A row's `menuType`, and the `kinds` that withhold it. Throws for a value it does not know. */
 export function restrictionsOf(row, saleRooms = []) {
-  const effects = Object.entries(row).map(([field, text]) => {
-    const [name, header = name === 'menuType' ? 'menu_type' : name] =
-      field.split(':');
-    return RESTRICTIONS[name]?.read(text, header, saleRooms);
+  const effects = Object.keys(row).map(field => {
+    const { read, header } = readerOf(field);
+    return read?.(row[field], header, saleRooms);
   });
   const types = ['medical', 'recreational'].filter(type =>
     effects.includes(type),

@@ -1,6 +1,7 @@
 // Every figure that a row states, in its name, size, weight and potency cells.
 import { isSoldByWeight } from '../../../../rules/common/vocabulary.js';
 import { numbersIn, quantitiesIn, splitPotencies } from './quantities.js';
+import { remembering } from './remembering.js';
 
 export const LARGEST_AMOUNT_MG = 1_000_000;
 export const SMALLEST_PREROLL_MG = 300;
@@ -22,7 +23,7 @@ const OUNCES_IN_WORDS = [
 ];
 
 /** A THC or CBD cell as `{ pct }`, `{ mg, each }` or `{}`. A range gives its top. */
-function readPotency(cell, category) {
+const readPotency = remembering((category, cell) => {
   const text = cell.replace(/^[tc](?=\.?\d)/i, '');
   const { measures } = quantitiesIn(text);
   const top = Math.max(...numbersIn(text));
@@ -44,10 +45,10 @@ function readPotency(cell, category) {
   }
   // A bare 0.85 may be a spreadsheet's 85%.
   return top > 1 && top <= 100 ? { pct: top } : {};
-}
+});
 
 /** A till's weight column, with the unit from its own column, or else the only one that fits. */
-function weightText(category, weight, weightUnit = '') {
+function weightText(category, weight, weightUnit) {
   if (!/^[\d.,]+$/.test(weight)) {
     return weight;
   }
@@ -70,19 +71,31 @@ function inWords(text) {
   return OUNCES_IN_WORDS.find(([words]) => words.test(lower))?.[1] ?? text;
 }
 
-export function factsOf(row) {
-  const { category, name, size = '', grams = '', thc = '', cbd = '' } = row;
-  const texts = [
+function figuresIn(category, text) {
+  const { rest, potencies } = splitPotencies(text, category);
+  const { measures, count } = quantitiesIn(rest);
+  return { measures, count, potencies };
+}
+
+const figuresOfSize = remembering((category, size, grams, weight, unit) =>
+  [
     inWords(size),
     inFull(grams).replace(/\d$/, '$&g'),
-    inWords(weightText(category, inFull(row.weight ?? ''), row.weightUnit)),
-    name,
+    inWords(weightText(category, inFull(weight), unit)),
   ]
     .filter(Boolean)
-    .map(text => splitPotencies(text, category));
-  const found = texts.map(({ rest }) => quantitiesIn(rest));
-  const tested = texts.flatMap(({ potencies }) => potencies);
-  const stated = found.flatMap(({ measures }) => measures);
+    .map(text => figuresIn(category, text)),
+);
+
+export function factsOf(row) {
+  const { category, name, size = '', grams = '', thc = '', cbd = '' } = row;
+  const { weight = '', weightUnit = '' } = row;
+  const found = [
+    ...figuresOfSize(category, size, grams, weight, weightUnit),
+    figuresIn(category, name),
+  ];
+  const tested = [].concat(...found.map(({ potencies }) => potencies));
+  const stated = [].concat(...found.map(({ measures }) => measures));
   const unitless =
     stated.every(({ substance }) => substance) &&
     UNITLESS_WEIGHT[category]?.exec(name);
@@ -91,8 +104,8 @@ export function factsOf(row) {
       one =>
         one.substance === substance && one.unit === '%' && one.value <= 100,
     )?.value;
-    const inCell = readPotency(cell, category);
-    return { ...inCell, pct: inCell.pct || (pct ?? inCell.pct) };
+    const inCell = readPotency(category, cell);
+    return inCell.pct || pct === undefined ? inCell : { ...inCell, pct };
   };
   const counts = found
     .map(({ count }) => count)
