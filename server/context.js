@@ -52,7 +52,8 @@ export async function openContext(
   context.sessions = createSessions(context);
   context.catalog = createCatalog(context);
   // The catalog reads through its own connection, so a transaction may only mark it stale.
-  context.inTransaction = { catalog: { touch: context.catalog.touch } };
+  const { touch, restock } = context.catalog;
+  context.inTransaction = { catalog: { touch, restock } };
   context.relay = createRelay(context);
   context.imageReader = createImageReader();
   context.close = async () => {

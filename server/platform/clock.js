@@ -37,10 +37,14 @@ export const readClock = remembered((zone, instant) => {
     fullLabel: local.toFormat('MMM d, h:mm a'),
     hour: local.hour,
     minute: local.minute,
-    zoneLabel: local.offsetNameShort,
+    offset: local.offset,
     isRepeated: local.getPossibleOffsets().length > 1,
   };
 });
+
+/** 'EST' or 'EDT'. It costs more than all of `readClock`. */
+export const zoneLabelAt = (zone, instant) =>
+  DateTime.fromMillis(instant, { zone, locale: 'en-US' }).offsetNameShort;
 
 /** A date's place in the week, and the instant at which it begins. */
 export const describeDay = remembered((zone, date) => {

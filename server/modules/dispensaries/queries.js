@@ -29,7 +29,8 @@ export async function requireStoreByLicense(db, licenseNumber) {
 /** Every store, licensed or not, in the order in which stores are locked. */
 export const listStores = db => stores(db).orderBy('id').execute();
 
-const raiseVersion = preparedOne((db, id) =>
+/** `beginStoreChange`, for a caller that tells the catalog itself. */
+export const raiseMenuVersion = preparedOne((db, id) =>
   db
     .updateTable('dispensaries')
     .set(eb => ({ menuVersion: eb('menuVersion', '+', 1) }))
@@ -40,7 +41,7 @@ const raiseVersion = preparedOne((db, id) =>
 /** Locks a store for a change to its menu, stock or slots, and gives its row with a new `menuVersion`. */
 export function beginStoreChange({ db, catalog, afterCommit }, id) {
   afterCommit(() => catalog.touch(id));
-  return raiseVersion(db, id);
+  return raiseMenuVersion(db, id);
 }
 
 /**

@@ -1,22 +1,13 @@
 // This process's copy of the stores and their products, for browsing. Confirm never reads it.
-import { setImmediate as nextTurn } from 'node:timers/promises';
-import pLimit from 'p-limit';
-import { isoOf } from '../../platform/clock.js';
 import { batchesOf } from '../../platform/db/batches.js';
 import { prepared } from '../../platform/db/prepared.js';
-import {
-  compactProduct,
-  isRepricing,
-  stockFieldsOf,
-} from './compactProducts.js';
+import { spareTurn } from '../../platform/turns.js';
+import { createMenuEntries, menuTopicOf } from './menuEntries.js';
 import { hasPendingMenu } from './menuFiles.js';
 import { createProductIndex } from './productIndex.js';
-import { changedProductPages, productPages } from './productPages.js';
 
 const STORE_BATCH = 500;
-const MOST_STOCK_UPDATES = 20;
 const LONG_WAIT_MS = 50;
-const SPARE_CHANGES = 1000;
 const WATCHED = ['infoVersion', 'menuVersion', 'menuRefreshedAt'];
 
 const storesWithIds = prepared((db, ids) =>
@@ -27,124 +18,33 @@ const storesWithIds = prepared((db, ids) =>
     .where('id', 'in', ids),
 );
 
-const menuTopicOf = storeId => `menus:${storeId}`;
+const storeVersions = prepared(db =>
+  db.selectFrom('dispensaries').select(['id', ...WATCHED]),
+);
 
-/**
- * An entry is `{store, products, changes}`; `products` is null until someone asks for that menu.
- * `changes.versions` has the version of each product that changed or left after `changes.since`.
- * A store is read again when this process touches it, or when a poll finds a new version.
- */
+const isSameVersion = (a, b) => WATCHED.every(name => a[name] === b[name]);
+
+/** Those who queued behind a long read go on one at a time, so that together they hold up no Confirm. */
+const afterWaiting = read => async storeId => {
+  const askedAt = performance.now();
+  const result = await read(storeId);
+  if (performance.now() - askedAt > LONG_WAIT_MS) {
+    await spareTurn();
+  }
+  return result;
+};
+
+/** A store is read again when this process touches it, or when a poll finds a new version. */
 export function createCatalog({ db, hub, profile, log }) {
   const entries = new Map();
-  const wanted = new Set();
+  const unwanted = new Set();
   const stale = new Set();
-  const unannounced = new Set();
   const index = createProductIndex();
-  const oneAtATime = pLimit(1);
+  const menus = createMenuEntries({ db, hub, profile }, index);
   let hasPolled = false;
   let running = null;
   let queued = null;
-
-  function put(products, row, store) {
-    const known = products.get(row.id);
-    const product = !row.retired && compactProduct(row, store, profile);
-    // New objects for whole repriced menus would leave the heap full of holes.
-    if (known && product && isRepricing(known, product)) {
-      const { priceCents, stock, updatedAt } = product;
-      index.add(Object.assign(known, { priceCents, stock, updatedAt }));
-      return;
-    }
-    if (known) {
-      index.remove(known);
-    }
-    if (product) {
-      products.set(product.id, product);
-      index.add(product);
-    } else {
-      products.delete(row.id);
-    }
-  }
-
-  function forgetChanges(entry, store) {
-    entry.changes = { since: store.menuVersion, versions: new Map() };
-  }
-
-  async function loadProducts(entry, store) {
-    const products = new Map();
-    for await (const rows of productPages(db, store.id)) {
-      for (const row of rows.filter(each => !each.retired)) {
-        products.set(row.id, compactProduct(row, store, profile));
-      }
-    }
-    entry.products?.forEach(product => index.remove(product));
-    products.forEach(product => index.add(product));
-    entry.products = products;
-    forgetChanges(entry, store);
-    unannounced.add(store.id);
-  }
-
-  async function updateProducts(entry, store) {
-    const { products, changes } = entry;
-    const since = entry.store.menuVersion;
-    const updates = [];
-    for await (const rows of changedProductPages(db, store.id, since)) {
-      for (const row of rows) {
-        const { id: productId, version } = row;
-        const known = products.get(productId);
-        const change = stockFieldsOf(row);
-        if (!known && row.retired) {
-          continue;
-        }
-        changes.versions.set(known?.id ?? productId, version);
-        if (known && known.stock !== change.stock) {
-          updates.push({ productId, ...change, version });
-        }
-        if (!known || row.retired || row.detailVersion > since) {
-          put(products, row, store);
-          unannounced.add(store.id);
-        } else {
-          Object.assign(known, change);
-        }
-      }
-    }
-    // A store that gives each batch a new SKU would otherwise grow this without end.
-    if (changes.versions.size > 2 * products.size + SPARE_CHANGES) {
-      forgetChanges(entry, store);
-    }
-    return updates;
-  }
-
-  /** A menu that is saved in steps is announced once, after the last, with all that sold meanwhile. */
-  function announce(store, before, updates) {
-    const tell = (event, payload) =>
-      hub.broadcast(menuTopicOf(store.id), event, payload);
-    if (
-      store.isSaving ||
-      before.isSaving ||
-      updates.length > MOST_STOCK_UPDATES
-    ) {
-      unannounced.add(store.id);
-    } else {
-      updates.forEach(update => tell('stock_update', update));
-    }
-    if (!store.isSaving && unannounced.delete(store.id)) {
-      tell('menu_changed', { version: store.menuVersion });
-    }
-    if (store.menuRefreshedAt !== before.menuRefreshedAt) {
-      tell('menu_refreshed', { refreshedAt: isoOf(store.menuRefreshedAt) });
-    }
-  }
-
-  async function absorb(store) {
-    const entry = entries.get(store.id) ?? { store, products: null };
-    const before = entry.store;
-    const isWhole = entry.products && before.infoVersion === store.infoVersion;
-    const read = isWhole ? updateProducts : loadProducts;
-    const updates = wanted.has(store.id) && (await read(entry, store));
-    entry.store = store;
-    entries.set(store.id, entry);
-    announce(store, before, updates || []);
-  }
+  let loadingAll = null;
 
   async function readStale() {
     const ids = [...stale];
@@ -152,7 +52,12 @@ export function createCatalog({ db, hub, profile, log }) {
     try {
       for (const batch of batchesOf(ids, STORE_BATCH)) {
         for (const store of await storesWithIds(db, batch)) {
-          await absorb(store);
+          if (entries.has(store.id)) {
+            await menus.read(entries.get(store.id), store);
+          } else {
+            entries.set(store.id, { store });
+            unwanted.add(store.id);
+          }
         }
       }
     } catch (error) {
@@ -181,37 +86,37 @@ export function createCatalog({ db, hub, profile, log }) {
   }
 
   async function poll() {
-    const versions = await db
-      .selectFrom('dispensaries')
-      .select(['id', ...WATCHED])
-      .execute();
-    for (const row of versions) {
-      const known = entries.get(row.id)?.store;
-      if (WATCHED.some(name => known?.[name] !== row[name])) {
+    for (const row of await storeVersions(db)) {
+      const entry = entries.get(row.id);
+      if (!entry || entry.isUnannounced || !isSameVersion(entry.store, row)) {
         stale.add(row.id);
       }
     }
-    unannounced.forEach(id => stale.add(id));
     await catchUp();
     hasPolled = true;
   }
 
   const current = () => (hasPolled ? catchUp() : poll());
 
-  /** Those who queued behind a long read go on one at a time, so that together they hold up no Confirm. */
-  const afterWaiting = read => async storeId => {
-    const askedAt = performance.now();
-    const result = await read(storeId);
-    if (performance.now() - askedAt > LONG_WAIT_MS) {
-      await oneAtATime(nextTurn);
-    }
-    return result;
-  };
-
   function want(id) {
-    if (entries.has(id) && !wanted.has(id)) {
-      wanted.add(id);
+    if (unwanted.delete(id)) {
+      entries.get(id).isWanted = true;
       stale.add(id);
+    }
+  }
+
+  // A store at a time, so that other menus and stock updates get their turns between.
+  async function loadAll() {
+    for (const id of unwanted) {
+      want(id);
+      await catchUp();
+    }
+  }
+
+  function touch(storeId) {
+    stale.add(storeId);
+    if (hub.hasListeners(menuTopicOf(storeId))) {
+      catchUp().catch(error => log.error({ err: error }, 'menu update failed'));
     }
   }
 
@@ -219,12 +124,18 @@ export function createCatalog({ db, hub, profile, log }) {
     poll,
 
     /** Call after committing a change to a store or its products. */
-    touch(storeId) {
-      stale.add(storeId);
-      if (hub.hasListeners(menuTopicOf(storeId))) {
-        catchUp().catch(error =>
-          log.error({ err: error }, 'menu update failed'),
-        );
+    touch,
+
+    /** As `touch`, where `store`'s version changed only the stock of the product `rows`. It saves a read. */
+    restock(store, rows) {
+      const entry = entries.get(store.id);
+      const known = entry?.store;
+      const next = known && { ...known, menuVersion: known.menuVersion + 1 };
+      const isUnread = running || stale.has(store.id);
+      if (next && !isUnread && isSameVersion(next, store)) {
+        menus.restock(entry, next, rows);
+      } else {
+        touch(store.id);
       }
     },
 
@@ -249,8 +160,8 @@ export function createCatalog({ db, hub, profile, log }) {
     /** The index of all products, and a way to find each one's store. */
     everything: afterWaiting(async () => {
       await current();
-      if (wanted.size < entries.size) {
-        entries.forEach((_entry, id) => want(id));
+      if (unwanted.size > 0) {
+        await (loadingAll ??= loadAll().finally(() => (loadingAll = null)));
       }
       await catchUp();
       await index.ready();

@@ -1,5 +1,5 @@
-import { setImmediate as nextTurn } from 'node:timers/promises';
 import { MINUTE } from '../../platform/clock.js';
+import { spareTurn } from '../../platform/turns.js';
 
 const FEED_EVERY_MS = 5 * MINUTE;
 // The feed of a process that dies is taken over when its lease runs out.
@@ -44,7 +44,7 @@ export async function claimDueFeeds(db, stores, now) {
       (await claim(db, store, record, now))
     ) {
       claimed.push({ store, lastAnswer: record?.lastAnswer ?? null });
-      await nextTurn();
+      await spareTurn();
     }
   }
   return claimed;

@@ -24,23 +24,20 @@ const addToHeld = prepared((db, shifts, { version, now }) => {
       'id',
       'in',
       shifts.map(([id]) => id),
-    );
+    )
+    .returning(['id', 'onHand', 'held', 'retired', 'version', 'updatedAt']);
 });
 
 async function shiftHeld(db, lines, sign, change) {
-  if (lines.length > 0) {
-    await addToHeld(
-      db,
-      [...quantitiesOf(lines)].map(([id, qty]) => [id, sign * qty]),
-      change,
-    );
-  }
+  const shifts = [...quantitiesOf(lines)].map(([id, qty]) => [id, sign * qty]);
+  return shifts.length > 0 ? addToHeld(db, shifts, change) : [];
 }
 
 const insertHolds = prepared((db, holds) =>
   db.insertInto('holds').values(holds),
 );
 
+/** Gives the stock columns of the products' rows, as they now stand. */
 export async function placeHolds(db, { id, dispensaryId }, lines, change) {
   const holds = lines.map(({ productId, qty }) => ({
     reservationId: id,
@@ -48,7 +45,11 @@ export async function placeHolds(db, { id, dispensaryId }, lines, change) {
     productId,
     qty,
   }));
-  await together([insertHolds(db, holds), shiftHeld(db, lines, 1, change)]);
+  const [rows] = await together([
+    shiftHeld(db, lines, 1, change),
+    insertHolds(db, holds),
+  ]);
+  return rows;
 }
 
 const deleteHolds = db =>

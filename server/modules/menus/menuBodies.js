@@ -1,8 +1,8 @@
 // A menu's bytes are kept in pieces of a few products, so a Confirm costs only the pieces it touched.
-import { setImmediate as nextTurn } from 'node:timers/promises';
 import { LRUCache } from 'lru-cache';
 import pLimit from 'p-limit';
 import { gzipFrame, gzipPiece } from '../../platform/http/gzipPieces.js';
+import { spareTurn } from '../../platform/turns.js';
 
 const MAX_CACHED_BYTES = 32 * 1024 * 1024;
 const MAX_CACHED_BODIES = 500;
@@ -49,7 +49,7 @@ async function build({ items, ...rest }, encoding, old, hasChanged) {
     const text = JSON.stringify(products).slice(1, -1);
     pieces.push({ ...pieceOf(at > 0 ? `,${text}` : text), products });
     if (++made % PIECES_PER_TURN === 0) {
-      await nextTurn();
+      await spareTurn();
     }
   }
   pieces.push(pieceOf(`],${JSON.stringify(rest).slice(1)}`));

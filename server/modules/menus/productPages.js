@@ -1,8 +1,8 @@
 // A long menu is read a page at a time. SQLite's queries never wait, so the pause between two pages
 // is where other requests get their turn.
-import { setImmediate as nextTurn } from 'node:timers/promises';
 import { sql } from 'kysely';
 import { prepared } from '../../platform/db/prepared.js';
+import { spareTurn } from '../../platform/turns.js';
 
 const PAGE_ROWS = 100;
 
@@ -31,7 +31,7 @@ async function* pages(pageAfter, start) {
   let rows = await pageAfter(start);
   yield rows;
   while (rows.length === PAGE_ROWS) {
-    await nextTurn();
+    await spareTurn();
     rows = await pageAfter(rows.at(-1));
     yield rows;
   }
@@ -40,7 +40,7 @@ async function* pages(pageAfter, start) {
 /** All of a store's products, retired ones too. */
 export async function* productPages(db, storeId) {
   // Many short menus in a row add up to a long one.
-  await nextTurn();
+  await spareTurn();
   yield* pages(last => pageBySku(db, storeId, last.externalSku), {
     externalSku: '',
   });

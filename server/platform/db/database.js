@@ -7,8 +7,11 @@ const transactionRunners = new WeakMap();
 
 export const databaseFileIn = dataDir => join(dataDir, 'dispensary.sqlite');
 
-/** With no URL and no data folder, the database lives in memory. */
-export async function openDatabase({ databaseUrl, dataDir }, log) {
+/** With no URL and no data folder, the database lives in memory, as a copy of `databaseBytes` if given. */
+export async function openDatabase(
+  { databaseUrl, dataDir, databaseBytes = ':memory:' },
+  log,
+) {
   if (databaseUrl) {
     const { openPostgres } = await import('./postgres.js');
     const { db, runTransaction } = openPostgres(databaseUrl, error =>
@@ -18,7 +21,7 @@ export async function openDatabase({ databaseUrl, dataDir }, log) {
     return db;
   }
   const db = new Kysely({
-    dialect: sqliteDialect(dataDir ? databaseFileIn(dataDir) : ':memory:'),
+    dialect: sqliteDialect(dataDir ? databaseFileIn(dataDir) : databaseBytes),
   });
   transactionRunners.set(db, shareCommits(db));
   return db;
@@ -26,7 +29,8 @@ export async function openDatabase({ databaseUrl, dataDir }, log) {
 
 /**
  * `Promise.all` for queries that do not depend on each other, which PostgreSQL then gets in one round
- * trip. It waits for all of them even if one fails, so that none outlives its transaction.
+ * trip. It waits for all of them even if one fails, so that none outlives its transaction. In a
+ * transaction a `prepared` query runs before those that follow it, so the first may take their lock.
  */
 export async function together(queries) {
   await Promise.allSettled(queries);

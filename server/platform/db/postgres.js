@@ -3,7 +3,7 @@
 import { Kysely, PostgresDialect } from 'kysely';
 import pg from 'pg';
 import { BUSY_TIMEOUT_MS } from './dialects.js';
-import { statementNameOf } from './prepared.js';
+import { sendPreparedWith, statementNameOf } from './prepared.js';
 
 const POOL_SIZE = 10;
 
@@ -42,7 +42,9 @@ export function openPostgres(connectionString, onError) {
   pool.on('connect', client => {
     client.on('error', onError);
     const own = lent(client, () => {});
-    dbOf.set(client, kyselyOn({ connect: async () => own }));
+    const ownDb = kyselyOn({ connect: async () => own });
+    sendPreparedWith(ownDb, own.query);
+    dbOf.set(client, ownDb);
   });
 
   async function runTransaction(work) {

@@ -16,25 +16,30 @@ function named(query) {
   return query;
 }
 
+const senders = new WeakMap();
+
+/** `db`'s prepared queries then go to `send(text, values)`, at once and so in the order of their calls. */
+export const sendPreparedWith = (db, send) => senders.set(db, send);
+
 class Blank {
   constructor(index) {
     this.index = index;
   }
 }
 
-/** A copy of `value` with a numbered blank for each leaf, whose real value is added to `leaves`. */
-function blanked(value, leaves) {
+/** A copy of `value` with `replace(leaf)` for each leaf. */
+function mapLeaves(value, replace) {
   if (Array.isArray(value)) {
-    return value.map(item => blanked(item, leaves));
+    return value.map(item => mapLeaves(item, replace));
   }
   if (value?.constructor === Object) {
     const copy = {};
     for (const key in value) {
-      copy[key] = blanked(value[key], leaves);
+      copy[key] = mapLeaves(value[key], replace);
     }
     return copy;
   }
-  return value === undefined ? value : new Blank(leaves.push(value) - 1);
+  return value === undefined ? value : replace(value);
 }
 
 /**
@@ -50,16 +55,21 @@ export function prepared(build) {
     }
     const shapes = shapesByDatabase.get(adapter);
     const leaves = [];
-    const blanks = blanked(args, leaves);
-    const shape = JSON.stringify(blanks);
-    if (!shapes.has(shape)) {
-      shapes.set(shape, named(build(db, ...blanks).compile()));
+    const numbered = mapLeaves(args, leaf => leaves.push(leaf) - 1);
+    const shape = JSON.stringify(numbered);
+    let query = shapes.get(shape);
+    if (!query) {
+      const blanks = mapLeaves(numbered, index => new Blank(index));
+      query = named(build(db, ...blanks).compile());
+      shapes.set(shape, query);
     }
-    const query = shapes.get(shape);
     const parameters = query.parameters.map(value =>
       value instanceof Blank ? leaves[value.index] : value,
     );
-    return (await db.executeQuery({ ...query, parameters })).rows;
+    const result =
+      senders.get(db)?.(query.sql, parameters) ??
+      db.executeQuery({ ...query, parameters });
+    return (await result).rows;
   };
 }
 

@@ -1,6 +1,6 @@
 import { setImmediate as nextTurn } from 'node:timers/promises';
 
-const SENDS_PER_TURN = 250;
+const SENDS_PER_TURN = 100;
 
 /** Which sockets have joined which Phoenix topics, in this process. */
 export function createHub() {
@@ -8,9 +8,10 @@ export function createHub() {
   const unsent = [];
   let isSending = false;
 
-  // Frames leave in order, and a large audience is served between other requests.
+  // Frames leave in order, after the answer that caused them, and between other requests.
   async function sendAll() {
     isSending = true;
+    await nextTurn();
     let sends = 0;
     while (unsent.length > 0) {
       const { frame, sockets } = unsent.shift();
@@ -21,12 +22,7 @@ export function createHub() {
         }
       }
     }
-    // Whatever is broadcast later in this turn waits, or many small audiences would add up.
-    await nextTurn();
     isSending = false;
-    if (unsent.length > 0) {
-      sendAll();
-    }
   }
 
   return {

@@ -1,7 +1,10 @@
 // Reads what rules/ordering/quote.js needs to know.
 import { quantitiesOf } from '../../../rules/ordering/reducing.js';
 import { takesReservations } from '../../../rules/stores/availability.js';
-import { bookableSlots } from '../../modules/dispensaries/index.js';
+import {
+  bookableSlots,
+  raiseMenuVersion,
+} from '../../modules/dispensaries/index.js';
 import { findProducts, presentProduct } from '../../modules/menus/index.js';
 import { findAddress } from '../../modules/places/index.js';
 import {
@@ -26,21 +29,26 @@ export const mergeItems = items =>
     .map(([productId, qty]) => ({ productId, qty }))
     .filter(item => item.qty > 0);
 
-export async function customerFacts(context, customer, exceptOrderId) {
+/** All that counts about a customer, but their own row. */
+export async function customerRecords(context, userId, exceptOrderId) {
   const [cards, usage, bookings] = await together([
-    reviewedCards(context.db, customer.id),
-    usageByDay(context, customer.id, exceptOrderId),
-    bookingsOf(context, customer.id, exceptOrderId),
+    reviewedCards(context.db, userId),
+    usageByDay(context, userId, exceptOrderId),
+    bookingsOf(context, userId, exceptOrderId),
   ]);
   return {
     profile: context.profile,
-    customer,
     cards,
     usage,
     bookings,
     caps: capsAt(context.settings.rateLimitScale),
   };
 }
+
+export const customerFacts = async (context, customer, exceptOrderId) => ({
+  ...(await customerRecords(context, customer.id, exceptOrderId)),
+  customer,
+});
 
 export const placed = ({ territory }, address) =>
   address && { ...address, isInState: territory.contains(address) };
@@ -57,26 +65,29 @@ export const storeFacts = store => ({
   takesReservations: takesReservations(store),
 });
 
+const slotWithLoad = (context, store, start, load) => ({
+  date: context.clock.dateOf(start),
+  slot: {
+    start,
+    isOffered: bookableSlots(context, store).some(slot => slot.start === start),
+    ...load,
+  },
+});
+
 /** To book the slot, pass `{isBooking: true}` inside the transaction. */
 export async function slotFacts(context, store, start, options) {
-  return {
-    date: context.clock.dateOf(start),
-    slot: {
-      start,
-      isOffered: bookableSlots(context, store).some(
-        slot => slot.start === start,
-      ),
-      ...(await slotLoad(context.db, store.id, start, options)),
-    },
-  };
+  const load = await slotLoad(context.db, store.id, start, options);
+  return slotWithLoad(context, store, start, load);
 }
 
-export async function readLines({ db, profile }, store, items) {
-  const rows = await findProducts(
+const productsOf = (db, items) =>
+  findProducts(
     db,
     items.map(item => item.productId),
   );
-  return items.map(({ productId, qty }) => {
+
+const linesFrom = ({ profile }, store, items, rows) =>
+  items.map(({ productId, qty }) => {
     const row = rows.find(
       ({ id, dispensaryId }) => id === productId && dispensaryId === store.id,
     );
@@ -90,4 +101,21 @@ export async function readLines({ db, profile }, store, items) {
     }
     return { product: presentProduct(row, store, profile), qty };
   });
+
+export const readLines = async (context, store, items) =>
+  linesFrom(context, store, items, await productsOf(context.db, items));
+
+/** Locks the store, and in the same round trip reads its slot and the lines. The caller tells the catalog. */
+export async function lockedStoreFacts(context, storeId, start, items) {
+  const [row, load, products] = await together([
+    raiseMenuVersion(context.db, storeId),
+    slotLoad(context.db, storeId, start, { isBooking: true }),
+    productsOf(context.db, items),
+  ]);
+  const store = found(row, 'store');
+  return {
+    ...storeFacts(store),
+    ...slotWithLoad(context, store, start, load),
+    lines: linesFrom(context, store, items, products),
+  };
 }

@@ -1,10 +1,7 @@
 import { hash, randomInt, randomUUID } from 'node:crypto';
 import { quoteFor } from '../../../rules/ordering/quote.js';
 import { lockCaller } from '../../modules/accounts/index.js';
-import {
-  beginStoreChange,
-  findStore,
-} from '../../modules/dispensaries/index.js';
+import { findStore } from '../../modules/dispensaries/index.js';
 import { placeHolds } from '../../modules/menus/index.js';
 import { findAddress } from '../../modules/places/index.js';
 import {
@@ -20,12 +17,10 @@ import { announceBooking } from '../orders/announcing.js';
 import { stockChangeAt } from '../orders/goods.js';
 import { figuresOf, receiptOf } from '../orders/receipts.js';
 import {
-  customerFacts,
+  customerRecords,
+  lockedStoreFacts,
   mergeItems,
   placed,
-  readLines,
-  slotFacts,
-  storeFacts,
 } from '../quoting/facts.js';
 import { refusalOf, withWaysOut } from '../quoting/problems.js';
 
@@ -99,48 +94,44 @@ export function confirm(context, userId, request, idempotencyKey) {
   );
 
   return transact(context, async context => {
-    const customer = await lockCaller(context.db, userId);
+    const { db, catalog } = context;
     // The customer's facts are read first, so that the busy store's lock is held briefly.
-    const [earlier, ownFacts, address] = await together([
-      idempotencyKey && findOrderByKey(context.db, userId, idempotencyKey),
-      customerFacts(context, customer),
-      findAddress(context.db, userId, addressId),
+    const [customer, earlier, records, address] = await together([
+      lockCaller(db, userId),
+      idempotencyKey && findOrderByKey(db, userId, idempotencyKey),
+      customerRecords(context, userId),
+      findAddress(db, userId, addressId),
     ]);
     if (earlier) {
       return {
         order: repeated(earlier, requestHash),
-        store: await findStore(context.db, earlier.dispensaryId),
+        store: await findStore(db, earlier.dispensaryId),
       };
     }
-    found(address, 'address');
-    const store = found(await beginStoreChange(context, dispensaryId), 'store');
-    const [when, lines] = await together([
-      slotFacts(context, store, slotStart, { isBooking: true }),
-      readLines(context, store, items),
-    ]);
     const facts = {
-      ...ownFacts,
-      ...storeFacts(store),
-      ...when,
-      address: placed(context, address),
-      lines,
+      ...records,
+      customer,
+      address: placed(context, found(address, 'address')),
+      ...(await lockedStoreFacts(context, dispensaryId, slotStart, items)),
       expectedTotalCents,
     };
     const quote = quoteFor(facts);
     if (quote.problems.length > 0) {
       throw refusalOf(await withWaysOut(context, facts, quote.problems));
     }
+    const { store } = facts;
     const order = {
       ...newOrder(facts, quote, context.clock.now()),
       idempotencyKey,
       requestHash,
     };
-    await together([
-      placeHolds(context.db, order, items, stockChangeAt(context, store)),
-      shiftSlot(context.db, order, 1),
-      insertOrder(context.db, order),
+    const [stock] = await together([
+      placeHolds(db, order, items, stockChangeAt(context, store)),
+      shiftSlot(db, order, 1),
+      insertOrder(db, order),
       announceBooking({ context, order, customer }),
     ]);
+    context.afterCommit(() => catalog.restock(store, stock));
     return { order, store };
   });
 }

@@ -5,6 +5,7 @@ import {
   reservationRequestSchema,
 } from '../../../rules/ordering/reservationSchemas.js';
 import { findOrderByKey } from '../../modules/reservations/index.js';
+import { urgently } from '../../platform/turns.js';
 import { presentOrder } from '../orders/presenting.js';
 import { reservationSchema } from '../orders/schemas.js';
 import { presentOrderTo } from '../orders/views.js';
@@ -47,11 +48,8 @@ export function reservingRoutes(app, context) {
       },
     },
     async ({ user, body, headers }, reply) => {
-      const { order, store } = await confirm(
-        context,
-        user.id,
-        body,
-        headers['idempotency-key'],
+      const { order, store } = await urgently(() =>
+        confirm(context, user.id, body, headers['idempotency-key']),
       );
       return reply.code(201).send(presentOrder(context, order, store));
     },

@@ -5,21 +5,22 @@ import {
   MIN_LEAD_MS,
   SLOT_MS,
 } from '../../../../rules/ordering/slotTimes.js';
-import { readClock, remembered } from '../../../platform/clock.js';
+import { readClock, remembered, zoneLabelAt } from '../../../platform/clock.js';
 import { deliveryIntervals } from './intervals.js';
 
 /** From any moment of today, the furthest slot falls within this many dates. */
 export const BOOKING_DAYS = 9;
 
-const withZone = clock => `${clock.timeLabel} ${clock.zoneLabel}`;
-
-function labelSpan(from, to) {
-  if (from.zoneLabel !== to.zoneLabel) {
-    return `${withZone(from)} – ${withZone(to)}`;
+function labelSpan(zone, start, end) {
+  const [from, to] = [start, end].map(instant => readClock(zone, instant));
+  const withZone = instant =>
+    `${readClock(zone, instant).timeLabel} ${zoneLabelAt(zone, instant)}`;
+  if (from.offset !== to.offset) {
+    return `${withZone(start)} – ${withZone(end)}`;
   }
   const [hour, meridiem] = from.timeLabel.split(' ');
-  const start = to.timeLabel.endsWith(meridiem) ? hour : from.timeLabel;
-  return `${start} – ${from.isRepeated ? withZone(to) : to.timeLabel}`;
+  const opening = to.timeLabel.endsWith(meridiem) ? hour : from.timeLabel;
+  return `${opening} – ${from.isRepeated ? withZone(end) : to.timeLabel}`;
 }
 
 /** A slot beside a clock change names its zone: '1 – 2 AM EST'. */
@@ -28,7 +29,7 @@ export function labelSlot(zone, start) {
   return {
     date: from.date,
     dayLabel: from.dayLabel,
-    timeLabel: labelSpan(from, readClock(zone, start + SLOT_MS)),
+    timeLabel: labelSpan(zone, start, start + SLOT_MS),
   };
 }
 
