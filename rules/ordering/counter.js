@@ -42,11 +42,13 @@ const CHANGES = ['amended', 'slot_changed', 'amount_corrected'];
 const isUnsoldEnd = ({ status }) =>
   Boolean(status) && status !== 'completed' && !isOpen(status);
 
-// A sale is news only if it is not what the store would expect: all of the bag, of an open order.
+// A sale is news only if it is not what the store would expect: all of the bag, of an order on the road.
 const isNewsOf = order => entry =>
   entry.actor !== 'store' &&
   (entry.status === 'completed'
-    ? order.leftOut.length > 0 || order.timeline.some(isUnsoldEnd)
+    ? order.leftOut.length > 0 ||
+      order.timeline.some(isUnsoldEnd) ||
+      canChangeSlot(order.timeline.at(-2)?.status)
     : isUnsoldEnd(entry) ||
       CHANGES.includes(entry.event) ||
       (entry.event === 'sale_recorded' && order.status !== 'completed'));

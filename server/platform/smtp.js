@@ -43,11 +43,12 @@ export async function sendMail({ settings, log }, { to, subject, text }) {
     });
     return 'sent';
   } catch ({ code, responseCode }) {
+    const isFinal = responseCode >= 500 && code !== 'EAUTH';
+    const isUnanswered = wasHandedOver && !responseCode;
+    const outcome =
+      (isFinal && 'refused') || (isUnanswered && 'unknown') || 'later';
     // A mail server's own words can repeat the recipient, so only its codes are logged.
-    log.warn({ code, responseCode }, 'mail failed');
-    if (!responseCode) {
-      return wasHandedOver ? 'unknown' : 'later';
-    }
-    return responseCode >= 500 && code !== 'EAUTH' ? 'refused' : 'later';
+    log.warn({ code, responseCode, outcome }, 'mail failed');
+    return outcome;
   }
 }

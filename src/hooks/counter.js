@@ -2,6 +2,7 @@ import { useQuery, useQueryClient } from '@tanstack/react-query';
 import { useEffect, useMemo, useRef } from 'react';
 import { useDispatch, useSelector } from 'react-redux';
 import { changesIn, newsOf, stageOf } from '../../rules/ordering/counter.js';
+import { isOpen } from '../../rules/ordering/statusMoves.js';
 import { reading } from '../api/client';
 import { playSound } from '../services/sound';
 import { orderNewsSeen, selectSeenNews } from '../store/session';
@@ -74,9 +75,12 @@ export function useCounterWatch() {
     if (!before) {
       return;
     }
-    if (orders.some(({ id }) => heard.current.get(id) > before.get(id))) {
+    // An order that ended long ago comes back to the list with its news.
+    const isNew = ({ id, status }) => !before.has(id) && isOpen(status);
+    const hasNews = ({ id }) => heard.current.get(id) > (before.get(id) ?? -1);
+    if (orders.some(order => !isNew(order) && hasNews(order))) {
       playSound('warning');
-    } else if (orders.some(({ id }) => !before.has(id))) {
+    } else if (orders.some(isNew)) {
       playSound('arrival');
     }
   }, [orders]);

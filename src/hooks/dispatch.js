@@ -65,6 +65,6 @@ export const useSeeAmount = id =>
 /** Takes `{ isOnShift, passToId }`. */
 export const useSetShift = id => useBoardChange(`/drivers/${id}/shift`);
 
-/** Takes `{ wasSold }` or `{ wasRefused: true }`. */
+/** Takes `{ wasSold }`, or one of `wasRefused`, `wasSoldAgain` and `wasSameSale` as true. */
 export const useSettleReport = id =>
   useBoardChange(`/door-reports/${id}/resolution`);

@@ -140,7 +140,7 @@ test('a driver who lost the job does not read what the customer wrote', async t 
   expect((await listed(lee)).cancelReason).toBe(reason);
 });
 
-test('both drivers report the sale of one bag: only one is recorded', async t => {
+test('both drivers report the sale of one bag: only one is the order’s', async t => {
   const scene = await startCustody(t, 'en_route');
   const { dana, lee, sale, sync, resolve, expectState } = scene;
   await scene.assign(lee);
@@ -196,6 +196,30 @@ test('a sale that is recorded three days late comes back to the counter, to be r
   await scene.resolve({ wasSold: true });
   const { items } = await scene.get(key, '/store/counter');
   expect(items.map(stageOf)).toEqual(['sold']);
+});
+
+test('an amount corrected ten days on comes back to the counter for a day, and its patient does not', async t => {
+  const scene = await startCustody(t, 'requested');
+  const { server, world, clock } = scene;
+  const key = await world.addStoreKey(scene.store);
+  const customer = await world.addPatient();
+  const order = await scene.orderAt('completed', { customer });
+  const listed = async () =>
+    (await scene.get(key, '/store/counter')).items.find(
+      ({ id }) => id === order.id,
+    );
+  clock.set(january(16, 12));
+  expect(await listed()).toBeUndefined();
+  await scene.act(await world.addReviewer(), order, 'collected', {
+    collectedCents: 100,
+    reason: 'Miscounted',
+  });
+  expect(newsOf(await listed())).toMatchObject({ isNewAmount: true });
+  expect(
+    (await server.as(key).get(`/store/orders/${order.id}/patient`)).status,
+  ).toBe(404);
+  clock.set(january(17, 13));
+  expect(await listed()).toBeUndefined();
 });
 
 test('a sale that syncs after the order expired ends its timeline, at the time it happened', async t => {

@@ -114,12 +114,14 @@ test('the ID decision, a change, on the way, late and cancelled each go once, in
 for (const [mood, atOnce, inTheEnd] of [
   ['defer', 0, 1],
   ['beforeGreeting', 0, 1],
+  ['beforeMessage', 0, 1],
   ['afterMessage', 1, 1],
   ['refuse', 0, 0],
 ]) {
   test(`a mail server that is in the mood "${mood}", and then recovers, ends with ${inTheEnd}`, async t => {
     const limits = {
       beforeGreeting: '?greetingTimeout=1000',
+      beforeMessage: '?socketTimeout=1000',
       afterMessage: '?socketTimeout=1000',
     }[mood];
     const { server, mail, optIn, cancelOne, subjects } = await setUp(t, {

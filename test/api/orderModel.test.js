@@ -2,16 +2,28 @@
 import { test } from 'node:test';
 import { expect } from 'expect';
 import fc from 'fast-check';
+import { addDays } from '../../rules/common/time.js';
 import { MOVES } from '../../rules/ordering/statusMoves.js';
-import { expectBooksToBalance } from '../support/books.js';
+import { expectBooksToBalance, sumOf } from '../support/books.js';
 import { createOrderModel } from '../support/orderModel.js';
 import { CHANGE_STEPS } from '../support/orderModelChangeSteps.js';
-import { isOpen } from '../support/orderModelCustody.js';
+import {
+  isContested,
+  isNewSale,
+  isOpen,
+} from '../support/orderModelCustody.js';
+import { REPORT_STEPS } from '../support/orderModelReportSteps.js';
 import { ROAD_STEPS } from '../support/orderModelRoadSteps.js';
 import { menuOf, pick, STORE_STEPS } from '../support/orderModelSteps.js';
 import { startShop } from '../support/shop.js';
 
-const STEPS = { ...STORE_STEPS, ...ROAD_STEPS, ...CHANGE_STEPS };
+const FIRST_DAY = '2027-01-06';
+const STEPS = {
+  ...STORE_STEPS,
+  ...ROAD_STEPS,
+  ...REPORT_STEPS,
+  ...CHANGE_STEPS,
+};
 
 /** `weights` say how often each step is drawn. */
 const RUNS = {
@@ -71,6 +83,20 @@ const RUNS = {
       settle: 5,
     },
   },
+  'sales that cross': {
+    lengthBySeed: { 12: 60 },
+    stock: [500, 500],
+    slotCapacity: 50,
+    adults: 12,
+    weights: {
+      sellUnheard: 8,
+      giveBack: 1,
+      report: 2,
+      settle: 2,
+      feed: 1,
+      wait: 1,
+    },
+  },
 };
 
 /** What must have come of each step at least once. */
@@ -120,6 +146,13 @@ const WANTED = {
     'open as refused and out',
     'dismissed',
     '409',
+  ],
+  sellUnheard: [
+    'another bag held',
+    'another bag out',
+    'another bag out, as a second sale by the holder',
+    'another bag sold, as a second sale by another',
+    'another bag sold, as the same sale',
   ],
 };
 
@@ -198,8 +231,37 @@ async function expectViewsToAgree({ model, drivers, get, read }) {
     });
   }
   for (const order of model.orders.filter(each => each.reports.length > 0)) {
-    expect(byId((await read(order)).reports, card => card.canRecord)).toEqual(
-      byId(order.reports, report => model.canRecord(order, report)),
+    expect(
+      byId((await read(order)).reports, card => [
+        card.canRecord,
+        card.isContested,
+      ]),
+    ).toEqual(
+      byId(order.reports, report => [
+        model.canRecord(order, report),
+        isContested(order, report),
+      ]),
+    );
+  }
+}
+
+/** Over all days, the cash-up gives each driver their sales, and what they have reported besides. */
+async function expectCashToAgree({ model, drivers, reviewer, server, get }) {
+  const { clock } = server.context;
+  const rows = [];
+  for (let date = clock.today(); date >= FIRST_DAY; date = addDays(date, -1)) {
+    rows.push(...(await get(reviewer, `/cash-up?date=${date}`)).drivers);
+  }
+  const centsOf = (order, driver) =>
+    order.seller === driver
+      ? order.cents
+      : (order.reports.findLast(
+          report => report.driver === driver && isNewSale(order, report),
+        )?.cents ?? 0);
+  for (const driver of drivers) {
+    const own = rows.filter(row => row.driverId === driver.id);
+    expect(sumOf(own, 'cashHeldCents')).toBe(
+      model.orders.reduce((sum, order) => sum + centsOf(order, driver), 0),
     );
   }
 }
@@ -249,6 +311,7 @@ async function run(
       await expectAgreement(scene);
       if (at % 10 === 9) {
         await expectViewsToAgree(scene);
+        await expectCashToAgree(scene);
       }
     } catch (error) {
       t.diagnostic(`Step ${at}, ${name}, went wrong.`);

@@ -8,7 +8,7 @@ const refusal = responseCode =>
 /**
  * An SMTP server on loopback, which closes when the test ends. `inbox` emits `mail` with each
  * message's text, and `mails` keeps them. Set `mood` to accept, defer, refuse, or to fall silent
- * beforeGreeting or afterMessage.
+ * beforeGreeting, beforeMessage or afterMessage.
  */
 export async function startMailHost(t) {
   const mail = { inbox: new EventEmitter(), mails: [], mood: 'accept' };
@@ -18,6 +18,7 @@ export async function startMailHost(t) {
     closeTimeout: 1,
     onConnect: (_session, done) => mail.mood === 'beforeGreeting' || done(),
     onRcptTo: (_address, _session, done) =>
+      mail.mood === 'beforeMessage' ||
       done({ defer: refusal(451), refuse: refusal(550) }[mail.mood]),
     async onData(stream, _session, done) {
       const message = (await text(stream)).replaceAll('=\r\n', '');

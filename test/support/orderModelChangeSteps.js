@@ -178,6 +178,7 @@ export const CHANGE_STEPS = {
         qty: item.qty - (item.productId === productId),
       }))
       .filter(item => item.qty > 0);
+    order.booked = figuresOf(scene, order, order.items);
     Object.assign(order, figuresOf(scene, order, items));
     const sale = { ...world.saleFor(order.customer, order), items };
     const { holder } = order;

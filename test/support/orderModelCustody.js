@@ -1,5 +1,6 @@
 // The model's account of who has an order's goods and money. An order has `driver`, `holder` and
-// `seller`, every driver it ever had in `drivers`, and its unsettled `reports`.
+// `seller`, every driver it ever had in `drivers`, and its unsettled `reports`. `bags` has,
+// for each driver who has carried it, the figures of their bag if that was marked returned.
 import { HOUR } from '../../server/platform/clock.js';
 
 export const NEXT_STATUS = {
@@ -27,6 +28,28 @@ export const isReportedSold = ({ reports, holder }) =>
 const isArrival = report => report.status === 'arrived';
 const isOtherThan = (who, driver) => who.role === 'driver' && who !== driver;
 
+const figuresOf = ({ items, grams, totalCents }) => ({
+  items,
+  grams,
+  totalCents,
+});
+/** A reported sale whose money is in no order yet. */
+export const isNewSale = (order, report) =>
+  isSale(report) &&
+  ![order.seller, ...order.secondSellers].includes(report.driver);
+export const isContested = (order, report) =>
+  order.goods === 'sold' && isNewSale(order, report);
+
+/** What every order starts with. */
+export const unassigned = () => ({
+  status: 'requested',
+  goods: 'held',
+  drivers: [],
+  reports: [],
+  bags: new Map(),
+  secondSellers: [],
+});
+
 export function createCustodyModel(clock) {
   function sell(order, seller, cents) {
     Object.assign(order, {
@@ -41,6 +64,7 @@ export function createCustodyModel(clock) {
   /** A `trip` outlives its order's closing and return, since a late report may be about it. */
   function handToDriver(order) {
     order.holder = order.driver;
+    order.bags.set(order.driver, null);
     order.trip = { ...order.trip, driver: order.driver, at: clock.now() };
   }
 
@@ -57,9 +81,24 @@ export function createCustodyModel(clock) {
   }
 
   function complete(order, seller) {
+    order.booked ??= figuresOf(order);
     sell(order, seller, order.totalCents);
     setStatus(order, 'completed');
   }
+
+  function recordSale(order, { driver, cents, idPasses }) {
+    const { holder, items } = order;
+    const bag = order.bags.get(driver);
+    order.booked = figuresOf(order);
+    sell(order, driver, cents);
+    Object.assign(order, bag, bag && holder && { holder, rest: items });
+    if (idPasses || isOpen(order)) {
+      setStatus(order, idPasses ? 'completed' : 'refused');
+    }
+  }
+
+  const close = (order, report) =>
+    (order.reports = order.reports.filter(each => each !== report));
 
   const isOnTheirRound = (order, { driver, status, at }) =>
     order.driver === driver &&
@@ -116,6 +155,12 @@ export function createCustodyModel(clock) {
         '409 sale_reported': order.reports.some(isSale),
       });
       if (outcome === '200') {
+        order.bags.forEach((bag, driver) =>
+          order.bags.set(
+            driver,
+            bag ?? (isOpen(order) ? figuresOf(order) : null),
+          ),
+        );
         Object.assign(
           order,
           { holder: undefined, rest: [] },
@@ -157,18 +202,36 @@ export function createCustodyModel(clock) {
       if (isRecorded && !canRecord(order, report)) {
         return 409;
       }
-      order.reports = order.reports.filter(each => each !== report);
-      if (isRecorded && isSale(report) && report.idPasses) {
-        complete(order, report.driver);
+      close(order, report);
+      if (isRecorded && isSale(report)) {
+        recordSale(order, report);
       } else if (isRecorded) {
-        if (isSale(report)) {
-          sell(order, report.driver, order.totalCents);
-        }
-        if (isOpen(order)) {
-          setStatus(order, 'refused');
-        }
+        setStatus(order, 'refused');
       }
       return 200;
+    },
+
+    /** Gives the second order, which has no id yet. */
+    sellAgain(order, report) {
+      const { driver } = report;
+      const { customer, storeId, slot } = order;
+      const second = {
+        ...unassigned(),
+        ...(order.bags.get(driver) ?? order.booked),
+        ...{ customer, storeId, slot, driver, drivers: [driver] },
+      };
+      close(order, report);
+      order.secondSellers.push(driver);
+      if (order.holder === driver) {
+        Object.assign(order, { holder: undefined, rest: [] });
+      }
+      recordSale(second, report);
+      return second;
+    },
+
+    passSale(order, report) {
+      close(order, report);
+      Object.assign(order, { seller: report.driver, cents: report.cents });
     },
   };
 }

@@ -2,6 +2,7 @@
 // checks the server's answer against the model, and gives a word for what happened.
 import { expect } from 'expect';
 import { HOUR, isoOf, MINUTE } from '../../server/platform/clock.js';
+import { unassigned } from './orderModelCustody.js';
 import { outcomeOf } from './shop.js';
 
 export const menuOf = ([small, large]) => [
@@ -47,18 +48,18 @@ export const STORE_STEPS = {
         ...wanted,
         id,
         totalCents,
-        status: 'requested',
-        goods: 'held',
+        ...unassigned(),
         createdAt: clock.now(),
         send,
-        drivers: [],
-        reports: [],
       });
     }
     return expected;
   },
 
   async retry(_scene, _numbers, order) {
+    if (!order.send) {
+      return 'never booked';
+    }
     expect((await order.send()).body).toMatchObject({
       id: order.id,
       status: order.status,

@@ -136,20 +136,25 @@ export const openOrdersOfStore = (db, storeId, { status, after, limit }) =>
       .limit(limit),
   );
 
-/** A store's orders that are open or have goods out, and those that ended since `movedFrom`. */
-export async function counterOrdersOf(db, storeId, { movedFrom, slotsFrom }) {
+/** A store's orders that are open or have goods out, and any that it has been told of since `toldFrom`. */
+export async function counterOrdersOf(db, storeId, toldFrom) {
   const own = selectOrders(db).where('dispensaryId', '=', storeId);
+  const told = db.selectFrom('notifications').where('userId', '=', storeId);
+  // Ids rise with time, so the index is read back only as far as the last older one.
+  const lastOlder = told
+    .select('id')
+    .where('createdAt', '<', toldFrom)
+    .orderBy('id', 'desc')
+    .limit(1);
+  const toldOf = told
+    .select('reservationId')
+    .where('id', '>', sql`coalesce(${lastOlder}, 0)`);
   return once(
     await readOrders(
       own
         .where('goods', 'in', UNSETTLED)
         .unionAll(own.where('holderId', 'is not', null))
-        .unionAll(
-          own
-            .where(IS_CLOSED)
-            .where('slotStart', '>=', slotsFrom)
-            .where('movedAt', '>=', movedFrom),
-        ),
+        .unionAll(selectOrders(db).where('id', 'in', toldOf)),
     ),
   );
 }

@@ -8,8 +8,9 @@ import {
 import { findStore } from '../../modules/dispensaries/index.js';
 import { idParams } from '../../platform/http/conventions.js';
 import { cursorQuery, listOf, wholeList } from '../../platform/http/paging.js';
-import { actionOnOrder, reservationSchema } from '../orders/schemas.js';
-import { presentOrderTo } from '../orders/views.js';
+import { oneOrderRoute } from '../orders/routes.js';
+import { reservationSchema } from '../orders/schemas.js';
+import { markDispensed, openPatient } from './patients.js';
 import { presentCounter, setStops } from './stops.js';
 import {
   acceptOrder,
@@ -18,9 +19,7 @@ import {
   giveUpOrder,
   listCounterOrders,
   listStoreOrders,
-  markDispensed,
   markPacked,
-  openPatient,
   reduceStoreOrder,
 } from './storeOrders.js';
 
@@ -117,7 +116,7 @@ export function storeOrderRoutes(app, context) {
   app.get(
     '/store/counter',
     route(
-      'The store’s open orders, its goods that are coming back, and what ended in the last day',
+      'The store’s open orders, its goods that are coming back, and any that it was told of in the last day',
       listOf(counterOrderSchema),
     ),
     async ({ user }) => wholeList(await listCounterOrders(context, user)),
@@ -139,15 +138,12 @@ export function storeOrderRoutes(app, context) {
     ({ user, query }) => listStoreOrders(context, user, query),
   );
 
-  app.get(
-    '/store/orders/:id',
-    actionOnOrder(access, 'One of the store’s orders, in any status'),
-    async ({ user, params }) =>
-      presentOrderTo(
-        context,
-        user,
-        await findStoreOrder(context, user, params.id),
-      ),
+  app.route(
+    oneOrderRoute(context, 'GET', '/store/orders/:id', {
+      access,
+      summary: 'One of the store’s orders, in any status',
+      act: findStoreOrder,
+    }),
   );
 
   app.get(
@@ -161,17 +157,13 @@ export function storeOrderRoutes(app, context) {
   );
 
   for (const [name, [act, summary, body]] of Object.entries(ACTIONS)) {
-    app.post(
-      `/store/orders/:id/${name}`,
-      actionOnOrder(access, summary, body),
-      async request => {
-        const { user, params } = request;
-        return presentOrderTo(
-          context,
-          user,
-          await act(context, user, params.id, request.body),
-        );
-      },
+    app.route(
+      oneOrderRoute(context, 'POST', `/store/orders/:id/${name}`, {
+        access,
+        summary,
+        body,
+        act,
+      }),
     );
   }
 }

@@ -1,18 +1,11 @@
 // A store's own orders, fetched and answered with its key.
 import { changesIn } from '../../../rules/ordering/counter.js';
-import { isOpen } from '../../../rules/ordering/statusMoves.js';
-import { findUser } from '../../modules/accounts/index.js';
 import { findStore } from '../../modules/dispensaries/index.js';
 import {
   counterOrdersOf,
   findOrder,
   openOrdersOfStore,
 } from '../../modules/reservations/index.js';
-import {
-  registryNumberOf,
-  reviewedCards,
-} from '../../modules/verification/index.js';
-import { audit } from '../../platform/audit.js';
 import { DAY } from '../../platform/clock.js';
 import {
   pageOf,
@@ -36,8 +29,6 @@ import { packingEntry, presentOrdersTo } from '../orders/views.js';
 import { dueTodayAt } from './stops.js';
 
 const STORE_PAGE = 100;
-// How long after its slot a recorded sale still comes back to the counter.
-const SETTLED_WITHIN_MS = 7 * DAY;
 
 const isNew = order => order.status === 'requested';
 
@@ -86,13 +77,13 @@ const knownOrder = (store, order) =>
 export const findStoreOrder = async (context, store, id) =>
   knownOrder(store, await findOrder(context.db, id));
 
-/** All that a counter shows: every open order, goods that are coming back, and the last day's ends. */
+/** All that a counter shows: every open order, goods that are coming back, and the last day's news. */
 export async function listCounterOrders(context, store) {
-  const now = context.clock.now();
-  const orders = await counterOrdersOf(context.db, store.id, {
-    movedFrom: now - DAY,
-    slotsFrom: now - SETTLED_WITHIN_MS,
-  });
+  const orders = await counterOrdersOf(
+    context.db,
+    store.id,
+    context.clock.now() - DAY,
+  );
   const known = orders
     .filter(isKnownToStore)
     .sort((a, b) => a.slotStart - b.slotStart || a.createdAt - b.createdAt);
@@ -105,7 +96,7 @@ export async function listCounterOrders(context, store) {
   }));
 }
 
-const storeAction = work =>
+export const storeAction = work =>
   orderAction((step, request) => {
     requireSeen(
       request,
@@ -151,48 +142,4 @@ export const markPacked = storeAction(async step => {
   await tellDriver(step, order.driverId, ['Packed', 'is packed and ready.']);
   await tellStore(step, 'order_updated', ['Packed', 'is packed.']);
   return record(step, { event: 'packed' });
-});
-
-/** A pharmacist must dispense a medical order and report it, so may know its patient for a day after. */
-const requirePatientOrder = ({ clock }, order) =>
-  found(
-    order.program === 'medical' &&
-      (isOpen(order.status) || clock.now() < order.movedAt + DAY),
-    'patient',
-  );
-
-export async function openPatient(context, store, id) {
-  const { db } = context;
-  const order = await findStoreOrder(context, store, id);
-  requirePatientOrder(context, order);
-  const user = order.userId && (await findUser(db, order.userId));
-  const patient = found(user && !user.closedAt && user, 'patient');
-  const cards = await reviewedCards(db, patient.id);
-  const card = cards.find(({ status }) => status === 'approved');
-  await audit(context, {
-    actorId: store.id,
-    action: 'patient_viewed',
-    subjectId: order.id,
-  });
-  return {
-    legalName: patient.legalName,
-    dob: patient.dob,
-    registryNumber: card ? registryNumberOf(context, card) : null,
-  };
-}
-
-export const markDispensed = storeAction(async (step, { pharmacist }) => {
-  const { context, order } = step;
-  requirePatientOrder(context, order);
-  if (order.status === 'requested' || order.goods === 'released') {
-    throw wrongStatus(order);
-  }
-  if (packingEntry(order, 'dispensed')?.pharmacist === pharmacist) {
-    return order;
-  }
-  await tellStore(step, 'order_updated', [
-    'Order updated',
-    'has been signed for.',
-  ]);
-  return record(step, { event: 'dispensed', pharmacist });
 });

@@ -11,7 +11,8 @@ import { isoOf, MINUTE } from '../../platform/clock.js';
 import { PAGE_SIZE, pageOf, readCursor } from '../../platform/http/paging.js';
 import { found } from '../../platform/refusal.js';
 import { readFlags } from '../orders/flags.js';
-import { canRecord, handedOverIn } from '../orders/settling.js';
+import { presentItem } from '../orders/presenting.js';
+import { canRecord, handedOverIn, isContested } from '../orders/settling.js';
 import { presentOrdersTo } from '../orders/views.js';
 
 // An order stays news for a while, since its store may accept it between two looks.
@@ -30,11 +31,11 @@ const presentReport = (context, order, report, driverName) => ({
   reason: report.reason,
   idPassed: Boolean(report.idPassed),
   canRecord: canRecord(order, report),
+  isContested: isContested(order, report),
   items:
-    handedOverIn(order, report)?.map(({ productId, qty }) => ({
-      productId,
-      qty,
-    })) ?? null,
+    report.status === 'completed'
+      ? handedOverIn(order, report).map(item => presentItem(order, item))
+      : null,
   driverName,
   happenedAt: isoOf(report.happenedAt),
   label: context.clock.labelOf(report.happenedAt),

@@ -5,13 +5,16 @@ import { addDays } from '../../../rules/common/time.js';
 import { findUser, findUsers } from '../../modules/accounts/index.js';
 import {
   cashCountsOn,
+  ordersWithIds,
   saveCashCount,
   takingsBetween,
+  unresolvedDoorReports,
 } from '../../modules/reservations/index.js';
 import { audit } from '../../platform/audit.js';
 import { isoOf } from '../../platform/clock.js';
 import { transact } from '../../platform/db/database.js';
 import { fieldRefusal, found } from '../../platform/refusal.js';
+import { isNewSale } from '../orders/settling.js';
 
 const sumsSchema = z.strictObject({
   sales: z.int(),
@@ -33,12 +36,27 @@ export const cashUpSchema = z.strictObject({
       driverId: z.string().nullable(),
       name: z.string().nullable(),
       stores: storesSchema,
+      unsettled: z
+        .array(
+          z.strictObject({
+            reservationId: z.string(),
+            code: z.string(),
+            collectedCents: z.int(),
+            payMethod: z.string().nullable(),
+          }),
+        )
+        .describe(
+          'Reported sales that wait for a reviewer, and are in no sum.',
+        ),
+      cashHeldCents: z
+        .int()
+        .describe('The cash of recorded and unsettled sales.'),
       countedCents: z.int().nullable(),
       countedAt: instant.nullable(),
       differenceCents: z
         .int()
         .nullable()
-        .describe('Counted less cash taken, so below 0 when short.'),
+        .describe('Counted less cash held, so below 0 when short.'),
     }),
   ),
   stores: storesSchema,
@@ -77,6 +95,30 @@ const takingsOn = ({ db, clock }, date) =>
     ? []
     : takingsBetween(db, clock.startOf(date), clock.startOf(addDays(date, 1)));
 
+/** Money that drivers say they took and no order shows yet. A sale that was reported twice counts once. */
+async function unsettledOn({ db, clock }, date) {
+  const reports = (await unresolvedDoorReports(db)).filter(
+    report => report.collectedCents,
+  );
+  const orders = await ordersWithIds(
+    db,
+    reports.map(report => report.reservationId),
+  );
+  const sales = new Map();
+  for (const report of reports) {
+    const { driverId, reservationId, collectedCents, payMethod } = report;
+    const order = orders.find(({ id }) => id === reservationId);
+    if (isNewSale(order, report)) {
+      sales.set(`${driverId} ${reservationId}`, {
+        driverId,
+        date: clock.dateOf(report.happenedAt),
+        sale: { reservationId, code: order.code, collectedCents, payMethod },
+      });
+    }
+  }
+  return [...sales.values()].filter(row => row.date === date);
+}
+
 /** A reviewer gets everyone's, and a driver their own. */
 export async function readCashUp(
   context,
@@ -91,9 +133,12 @@ export async function readCashUp(
   const counts = (await cashCountsOn(db, date)).filter(row =>
     maySee(row.driverId),
   );
+  const reported = (await unsettledOn(context, date)).filter(row =>
+    maySee(row.driverId),
+  );
   const driverIds = new Set([
     ...takings.map(row => row.soldById),
-    ...counts.map(row => row.driverId),
+    ...[...counts, ...reported].map(row => row.driverId),
   ]);
   const drivers = await findUsers(db, driverIds);
   const storeNames = new Map(
@@ -104,15 +149,21 @@ export async function readCashUp(
   function driverRow(driverId) {
     const own = takings.filter(row => row.soldById === driverId);
     const sums = sumsOf(own);
+    const unsettled = reported
+      .filter(row => row.driverId === driverId)
+      .map(row => row.sale);
+    const cashHeldCents = sums.cashCents + paidBy(unsettled, 'cash');
     const count = counts.find(row => row.driverId === driverId);
     return {
       driverId,
       name: drivers.get(driverId)?.legalName ?? null,
       ...sums,
       stores: byStore(own, storeNames),
+      unsettled,
+      cashHeldCents,
       countedCents: count?.countedCents ?? null,
       countedAt: isoOf(count?.countedAt),
-      differenceCents: count ? count.countedCents - sums.cashCents : null,
+      differenceCents: count ? count.countedCents - cashHeldCents : null,
     };
   }
 

@@ -10,7 +10,7 @@ import { idParams } from '../../platform/http/conventions.js';
 import { cursorQuery, listOf, wholeList } from '../../platform/http/paging.js';
 import { CONFLICTS } from '../orders/doorReports.js';
 import { FLAGS } from '../orders/flags.js';
-import { reservationSchema } from '../orders/schemas.js';
+import { itemSchema, reservationSchema } from '../orders/schemas.js';
 import { readAlerts, readBoard, readBoardRow } from './board.js';
 import { cashUpSchema, countCash, readCashUp } from './cashUp.js';
 import { changeFleet, listDrivers, readFleet, setShift } from './drivers.js';
@@ -25,10 +25,8 @@ const reportSchema = z.strictObject({
   reason: z.string().nullable(),
   idPassed: z.boolean(),
   canRecord: z.boolean(),
-  items: z
-    .array(z.strictObject({ productId: z.string(), qty: z.int() }))
-    .nullable()
-    .describe('What was handed over, if the report says.'),
+  isContested: z.boolean().describe('Another driver’s sale is on record.'),
+  items: z.array(itemSchema).nullable().describe('What a sale handed over.'),
   driverName: z.string(),
   happenedAt: instant,
   label: z.string(),

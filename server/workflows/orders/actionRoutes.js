@@ -19,12 +19,11 @@ import {
   takeOver,
 } from './custody.js';
 import { reportFromDoor } from './doorReports.js';
+import { correctAmount, markAmountSeen } from './payments.js';
 import { changeSlot } from './rescheduling.js';
-import { correctAmount, markAmountSeen } from './sales.js';
-import { actionOnOrder } from './schemas.js';
+import { oneOrderRoute } from './routes.js';
 import { settleReport } from './settling.js';
 import { changeStatus } from './statusChanges.js';
-import { presentOrderTo } from './views.js';
 
 /** Each is `POST /reservations/:id/NAME`, and answers with the reservation. */
 const ACTIONS = {
@@ -96,35 +95,34 @@ const ACTIONS = {
   },
 };
 
+const OUTCOMES = {
+  wasSold: 'sold',
+  wasRefused: 'refused',
+  wasSoldAgain: 'sold_again',
+  wasSameSale: 'same_sale',
+};
+
+const saidIn = resolution => Object.keys(OUTCOMES).filter(is => resolution[is]);
+
 const resolutionSchema = z
   .object({
-    wasSold: z.boolean().optional(),
-    wasRefused: z.boolean().optional(),
+    wasSold: z.boolean(),
+    wasRefused: z.boolean(),
+    wasSoldAgain: z.boolean().describe('As well as another driver’s sale.'),
+    wasSameSale: z.boolean().describe('The sale on record was this driver’s.'),
   })
-  .refine(
-    ({ wasSold, wasRefused }) =>
-      (wasSold ?? wasRefused) !== undefined && !(wasSold && wasRefused),
-    { path: ['wasSold'], message: 'Say whether it was sold or refused.' },
-  );
+  .partial()
+  .refine(body => Object.keys(body).length > 0 && saidIn(body).length <= 1, {
+    path: ['wasSold'],
+    message: 'Say whether it was sold or refused.',
+  });
 
-const outcomeOf = ({ wasSold, wasRefused }) =>
-  (wasSold && 'sold') || (wasRefused && 'refused') || 'dismissed';
+const outcomeOf = resolution => OUTCOMES[saidIn(resolution)[0]] ?? 'dismissed';
 
 export function orderActionRoutes(app, context) {
-  for (const [name, { access, summary, body, act }] of Object.entries(
-    ACTIONS,
-  )) {
-    app.post(
-      `/reservations/:id/${name}`,
-      actionOnOrder(access, summary, body),
-      async request => {
-        const { user, params } = request;
-        return presentOrderTo(
-          context,
-          user,
-          await act(context, user, params.id, request.body),
-        );
-      },
+  for (const [name, action] of Object.entries(ACTIONS)) {
+    app.route(
+      oneOrderRoute(context, 'POST', `/reservations/:id/${name}`, action),
     );
   }
 

@@ -31,6 +31,18 @@ export function requireHolder({ order, actor }) {
   }
 }
 
+/** Whether a timeline entry put the goods in a driver's hands. */
+export const gaveGoodsTo = driverId => entry =>
+  entry.status === 'picked_up'
+    ? entry.actorId === driverId
+    : entry.event === 'taken_over' && entry.driverId === driverId;
+
+/** The lines of a driver's bag, if it was marked returned while its order went on. */
+export function earlierBagOf({ timeline }, driverId) {
+  const from = timeline.findLastIndex(gaveGoodsTo(driverId));
+  return timeline.find((entry, at) => from >= 0 && at > from && entry.bag)?.bag;
+}
+
 /** Nothing more is done with goods that a driver, other than `exceptId`, says they sold. */
 export async function requireNoReportedSale({ context, order }, exceptId) {
   const reports = await unresolvedReportsOn(context.db, order.id);
@@ -158,7 +170,11 @@ export const returnGoods = orderAction(async step => {
   ]);
   return isOpen(order.status)
     ? moveOrder(
-        { ...step, order: await record(step, entry) },
+        // The order can now change, and a late report may yet show that this bag was sold.
+        {
+          ...step,
+          order: await record(step, { ...entry, bag: order.receipt.items }),
+        },
         'putBack',
         PUT_BACK,
       )

@@ -12,6 +12,8 @@ import {
   unresolvedReportsOn,
 } from '../../modules/reservations/index.js';
 import { found, Refusal } from '../../platform/refusal.js';
+import { tellDriver } from './announcing.js';
+import { gaveGoodsTo } from './custody.js';
 import { moveOrder, orderAction } from './moving.js';
 import { closeAtDoor, examineSale, hasPassedId } from './sales.js';
 
@@ -33,8 +35,9 @@ function hasMade({ timeline }, status) {
 /** A phone's clock cannot put a report in the future, or before its driver's last step. */
 function timeOf({ happenedAt }, { context, order, actor }) {
   const lastStep = order.timeline.findLast(
-    ({ status, event, actorId }) =>
-      actorId === actor.id && (isOpen(status) || event === 'taken_over'),
+    entry =>
+      gaveGoodsTo(actor.id)(entry) ||
+      (entry.actorId === actor.id && isOpen(entry.status)),
   );
   const earliest = lastStep?.at ?? order.createdAt;
   return Math.min(
@@ -155,5 +158,11 @@ export const reportFromDoor = orderAction(async (step, report) => {
     resolvedAt: conflict ? null : clock.now(),
   });
   await dropSupersededArrivals(step, report);
+  if (conflict && verdict && isOpen(step.order.status)) {
+    await tellDriver(step, step.order.driverId, [
+      'Call dispatch first',
+      'may have been delivered by another driver. Hand nothing over until dispatch has checked.',
+    ]);
+  }
   return Boolean(conflict);
 });

@@ -5,7 +5,7 @@ import {
   placeHolds,
   releaseHolds,
 } from '../../modules/menus/index.js';
-import { reduceOrder } from './receipts.js';
+import { reduceOrder, withBag } from './receipts.js';
 
 export const stockChangeAt = ({ clock }, store) => ({
   version: store.menuVersion,
@@ -44,18 +44,24 @@ export async function releaseGoods(context, order) {
   return { goods: isSold ? 'sold' : 'released', ...WITH_NOBODY };
 }
 
-/** A sale's `items` are what was handed over. The holder keeps the rest. */
+/**
+ * A sale's `items` are what was handed over, and the holder keeps the rest. With `earlierBag`, the
+ * sale was out of a bag that had been marked returned, so whoever has picked up since keeps all of theirs.
+ */
 export async function sellGoods(
   context,
   order,
   { collectedCents = null, payMethod = null, items },
-  { soldById, soldAt },
+  { soldById, soldAt, earlierBag },
 ) {
-  const { leftOut, columns } = reduceOrder(order, items ?? order.receipt.items);
-  const isPart = leftOut.length > 0;
-  const keepsRest = isPart && Boolean(order.holderId);
+  const booked = order.receipt.items;
+  const bag = earlierBag ?? booked;
+  const { columns, ...sale } = reduceOrder(withBag(order, bag), items ?? bag);
+  const leftOut = earlierBag && order.holderId ? booked : sale.leftOut;
+  const isOtherThanBooked = Boolean(earlierBag) || leftOut.length > 0;
+  const keepsRest = leftOut.length > 0 && Boolean(order.holderId);
   // A late report can show that goods never came back.
-  if (isPart || order.goods === 'released') {
+  if (isOtherThanBooked || order.goods === 'released') {
     const store = await beginStoreChange(context, order.dispensaryId);
     await holdOnly(context, store, order, columns.receipt.items);
     if (keepsRest) {
@@ -70,13 +76,16 @@ export async function sellGoods(
   // A store cannot have rung up a sale before we heard of it, so the hold counts from now.
   await markHoldsSold(context.db, order.id, context.clock.now());
   return {
-    ...(isPart && { ...columns, receipt: { ...columns.receipt, leftOut } }),
+    ...(isOtherThanBooked && {
+      ...columns,
+      receipt: { ...columns.receipt, leftOut, booked },
+    }),
     ...(!keepsRest && WITH_NOBODY),
     goods: 'sold',
     soldById,
     soldAt,
     collectedCents,
     payMethod,
-    amountUnseen: Number(collectedCents !== columns.totalCents),
+    amountUnseen: Number(collectedCents !== columns.totalCents || !payMethod),
   };
 }

@@ -61,6 +61,7 @@ const presentEntry = (context, order) => (entry, position) => ({
   driverFirstName: entry.driverId && firstNameOf(order, entry.driverId),
   changes: entry.changes?.map(item => presentItem(order, item)),
   isNewAddress: entry.isNewAddress,
+  otherCode: entry.otherCode,
   wasCents: entry.wasCents,
   cents: entry.cents,
   at: isoOf(entry.at),

@@ -1,10 +1,19 @@
 // An order's own copy of its store, address, lines and taxes, and the figures that go with them.
-import { randomUUID } from 'node:crypto';
+import { randomInt, randomUUID } from 'node:crypto';
 import { gramsOf, milligramsOf } from '../../../rules/ordering/limits.js';
 import { flowerMgOfLines } from '../../../rules/ordering/quote.js';
 import { isWithin, reducedTo } from '../../../rules/ordering/reducing.js';
 import { searchTextOf } from '../../modules/reservations/index.js';
 import { fieldRefusal } from '../../platform/refusal.js';
+
+// No 0, O, 1, I or L: a code is read aloud at a door.
+const CODE_LETTERS = '23456789ABCDEFGHJKMNPQRSTUVWXYZ';
+
+export const newCode = () =>
+  Array.from(
+    { length: 6 },
+    () => CODE_LETTERS[randomInt(CODE_LETTERS.length)],
+  ).join('');
 
 /** The facts about a product that its receipt line keeps. */
 export const KEPT_OF_PRODUCT = [
@@ -97,6 +106,12 @@ export function reduceOrder(order, wanted) {
     }),
   };
 }
+
+/** The order as it would be with a bag of `items`. */
+export const withBag = (order, items) => ({
+  ...order,
+  receipt: { ...order.receipt, items },
+});
 
 /** An order's own lines as a quote takes them, at the prices it was given and with the stock it holds. */
 export const heldLines = ({ receipt }) =>

@@ -12,6 +12,7 @@ import { customerFacts, slotFacts, storeFacts } from '../quoting/facts.js';
 import { freeSlots, refusalOf } from '../quoting/problems.js';
 import { requireInStore } from './amending.js';
 import { tellCustomer, tellDriver, tellStore } from './announcing.js';
+import { requireNoReportedSale } from './custody.js';
 import { orderAction, record } from './moving.js';
 import { heldLines, termsOf } from './receipts.js';
 
@@ -69,6 +70,7 @@ export const changeSlot = orderAction(async (step, slotStart) => {
   if (slotStart === order.slotStart) {
     return order;
   }
+  await requireNoReportedSale(step);
   const ownFacts = await customerFacts(context, customer, order.id);
   const store = await beginStoreChange(context, order.dispensaryId);
   const { date, slot } = await slotFacts(context, store, slotStart, {

@@ -6,10 +6,11 @@ import {
   storeIdsOrderedFrom,
 } from '../../modules/reservations/index.js';
 import { ANY_USER } from '../../platform/callers.js';
+import { idParams } from '../../platform/http/conventions.js';
 import { cursorQuery, listOf, wholeList } from '../../platform/http/paging.js';
 import { listOrders } from './listing.js';
 import { visibleTo } from './presenting.js';
-import { actionOnOrder, reservationSchema } from './schemas.js';
+import { reservationSchema } from './schemas.js';
 import { presentOrdersTo, presentOrderTo } from './views.js';
 
 const historyQuery = cursorQuery.extend({
@@ -32,6 +33,29 @@ const historyQuery = cursorQuery.extend({
     ),
 });
 
+/** A route that answers with the order that `act(context, caller, id, body)` gives, as its caller may see it. */
+export const oneOrderRoute = (
+  context,
+  method,
+  url,
+  { access, summary, body, act },
+) => ({
+  method,
+  url,
+  config: { access },
+  schema: {
+    summary,
+    params: idParams,
+    ...(body && { body }),
+    response: { 200: reservationSchema },
+  },
+  async handler(request) {
+    const { user, params } = request;
+    const order = await act(context, user, params.id, request.body);
+    return presentOrderTo(context, user, order);
+  },
+});
+
 export function orderRoutes(app, context) {
   app.get(
     '/reservations',
@@ -50,15 +74,13 @@ export function orderRoutes(app, context) {
     },
   );
 
-  app.get(
-    '/reservations/:id',
-    actionOnOrder(ANY_USER, 'One reservation'),
-    async ({ user, params }) =>
-      presentOrderTo(
-        context,
-        user,
-        visibleTo(user, await findOrder(context.db, params.id)),
-      ),
+  app.route(
+    oneOrderRoute(context, 'GET', '/reservations/:id', {
+      access: ANY_USER,
+      summary: 'One reservation',
+      act: async ({ db }, user, orderId) =>
+        visibleTo(user, await findOrder(db, orderId)),
+    }),
   );
 
   app.get(

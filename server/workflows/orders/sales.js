@@ -1,17 +1,19 @@
 // The one decision on a sale, whether it is entered with a signal, reported later or settled.
-import { formatCents } from '../../../rules/common/money.js';
 import { standingOn } from '../../../rules/identity/programs.js';
 import { judgeSale } from '../../../rules/ordering/handover.js';
-import { updateOrder } from '../../modules/reservations/index.js';
 import {
   approvedIdName,
   reviewedCards,
 } from '../../modules/verification/index.js';
-import { audit } from '../../platform/audit.js';
-import { tellCustomer, tellDriver, tellStore } from './announcing.js';
 import { sellGoods } from './goods.js';
-import { moveOrder, orderAction, record, wrongStatus } from './moving.js';
+import { moveOrder } from './moving.js';
 import { reduceOrder, requireWithin } from './receipts.js';
+
+// The card was checked at pick-up, and giving it up later says nothing against an earlier sale.
+const wasCardGivenUpSince = ({ status, reason, timeline }, at) =>
+  status === 'cancelled' &&
+  ['card_removed', 'account_deleted'].includes(reason) &&
+  at < timeline.findLast(entry => entry.status).at;
 
 /** `{failures, missing}` for a sale entered at the time `at`. */
 export async function examineSale({ context, order, customer }, sale, at) {
@@ -32,6 +34,7 @@ export async function examineSale({ context, order, customer }, sale, at) {
   });
   if (
     order.program === 'medical' &&
+    !wasCardGivenUpSince(order, at) &&
     !standingOn(await reviewedCards(context.db, customer.id), today).card
   ) {
     failures.push('card_missing');
@@ -63,51 +66,3 @@ export async function closeAtDoor(step, sale, { failures, missing }, at) {
   });
   return moveOrder(step, 'sell', { ...sold, reason: sale.reason, at });
 }
-
-export const markAmountSeen = orderAction(async ({ context, order, actor }) => {
-  if (!order.amountUnseen) {
-    return order;
-  }
-  await audit(context, {
-    actorId: actor.id,
-    action: 'amount_seen',
-    subjectId: order.id,
-  });
-  return updateOrder(context.db, order, { amountUnseen: 0 });
-});
-
-/** The one thing about a closed receipt that can change, and only on record. */
-export const correctAmount = orderAction(
-  async (step, { collectedCents, payMethod, reason }) => {
-    const { order } = step;
-    if (order.goods !== 'sold') {
-      throw wrongStatus(order);
-    }
-    const payment = { collectedCents, payMethod: payMethod ?? order.payMethod };
-    if (
-      collectedCents === order.collectedCents &&
-      payment.payMethod === order.payMethod
-    ) {
-      return order;
-    }
-    const corrected = await record(
-      step,
-      {
-        event: 'amount_corrected',
-        wasCents: order.collectedCents,
-        wasPayMethod: order.payMethod,
-        cents: collectedCents,
-        note: step.customer && reason,
-      },
-      { ...payment, amountUnseen: 0 },
-    );
-    const words = [
-      'Payment corrected',
-      `now shows ${formatCents(collectedCents)} paid.`,
-    ];
-    await tellCustomer(step, words);
-    await tellDriver(step, order.soldById, words);
-    await tellStore(step, 'order_changed', words);
-    return corrected;
-  },
-);

@@ -4,7 +4,6 @@ import { PAY_METHODS, PROGRAMS } from '../../../rules/common/vocabulary.js';
 import { STATUSES } from '../../../rules/ordering/statusMoves.js';
 import { slotSchema } from '../../modules/dispensaries/index.js';
 import { productSchema } from '../../modules/menus/index.js';
-import { idParams } from '../../platform/http/conventions.js';
 import { taxSchema } from '../quoting/schemas.js';
 import { KEPT_OF_PRODUCT } from './receipts.js';
 
@@ -105,11 +104,18 @@ export const reservationSchema = z.strictObject({
         'returned',
         'sale_recorded',
         'amended',
+        'door_changed',
         'packed',
         'dispensed',
         'arrival_time',
         'amount_corrected',
+        'sold_again',
+        'second_sale',
       ]),
+      otherCode: z
+        .string()
+        .optional()
+        .describe('The other order of the two that one booking came to.'),
       changes: z.array(itemSchema.extend({ was: z.int() })).optional(),
       isNewAddress: z.boolean().optional(),
       wasCents: z.int().nullish(),
@@ -154,15 +160,4 @@ export const reservationSchema = z.strictObject({
     })
     .nullish()
     .describe('For staff, from en route until the job closes.'),
-});
-
-/** Options for a route that acts on one reservation and answers with it. */
-export const actionOnOrder = (access, summary, body) => ({
-  config: { access },
-  schema: {
-    summary,
-    params: idParams,
-    ...(body && { body }),
-    response: { 200: reservationSchema },
-  },
 });

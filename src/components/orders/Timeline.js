@@ -20,10 +20,13 @@ const EVENT_ICONS = {
   returned: 'keyboard-return',
   sale_recorded: 'cash-check',
   amended: 'pencil-outline',
+  door_changed: 'door',
   packed: 'package-variant-closed',
   dispensed: 'medical-bag',
   arrival_time: 'clock-outline',
   amount_corrected: 'cash-edit',
+  sold_again: 'content-duplicate',
+  second_sale: 'content-duplicate',
 };
 
 const Step = ({ status, event, title, details, label, isCurrent, isLast }) => {

@@ -5,10 +5,13 @@ import { nameText } from '../productNames';
 
 const OWN_WORDS = [
   'amended',
+  'door_changed',
   'packed',
   'dispensed',
   'arrival_time',
   'amount_corrected',
+  'sold_again',
+  'second_sale',
 ];
 
 // A late report is recorded after what it overturns, though it happened before.
@@ -73,18 +76,19 @@ function detailsOf(t, order, entry, { actor, viewerRole }) {
     amount_corrected: () => [
       entry.wasCents !== entry.cents &&
         t('changes.corrected', wasAndNow(entry)),
+      entry.driverFirstName && t('changes.paidTo', entry),
       entry.note,
     ],
   };
   return byEvent[entry.event]?.().filter(Boolean) ?? [];
 }
 
-function titleOf(t, { status, event, driverFirstName }, actor) {
+function titleOf(t, { status, event, driverFirstName, otherCode }, actor) {
   if (status) {
     return t(`common.status.${status}`);
   }
   return OWN_WORDS.includes(event)
-    ? t(`changes.event.${event}`, { actor })
+    ? t(`changes.event.${event}`, { actor, otherCode })
     : t(`common.event.${event}`, {
         name: driverFirstName,
         context: driverFirstName ? 'named' : undefined,

@@ -9,6 +9,7 @@ export default {
   },
   newAddress: 'New delivery address',
   corrected: 'Amount collected was {{was}}, now {{now}}',
+  paidTo: 'Paid to {{driverFirstName}}',
   actors: {
     you: 'you',
     customer: 'the customer',
@@ -19,10 +20,13 @@ export default {
   by: 'By {{actor}}',
   event: {
     amended: 'Changed by {{actor}}',
+    door_changed: 'Unit or instructions changed by {{actor}}',
     packed: 'Packed',
     dispensed: 'Dispensed by a pharmacist',
     arrival_time: 'Arrival time given',
     amount_corrected: 'Payment corrected by {{actor}}',
+    sold_again: 'Delivered a second time, as {{otherCode}}',
+    second_sale: 'A second delivery of {{otherCode}}',
   },
   leftOut: {
     title: 'Left out at the door',
@@ -72,6 +76,11 @@ export default {
   address: {
     title: 'Deliver to',
     change: 'Change address',
+    door: 'Change unit or instructions',
+    follows_one:
+      'Reservation {{codes}} goes here. It gets the unit and instructions that you save, and so does its driver.',
+    follows_other:
+      'Reservations {{codes}} go here. They get the unit and instructions that you save, and so do their drivers.',
     add: 'Add an address',
     none: 'No other address is saved.',
   },

@@ -31,7 +31,10 @@ export default {
     crashTitle: 'Something went wrong',
     crashMessage: 'Your cart and reservations are safe.',
   },
+  notDone: "That didn't go through",
   notKnown: {
+    asking: 'Asking again…',
+    done: 'That went through',
     title: "We didn't hear back",
     message:
       "We don't know yet if that went through. Check your connection and try again. It won't happen twice.",

@@ -34,7 +34,7 @@ const CountSheet = ({ driver, date, onClose }) => {
         label={t('reviewer.cashUp.counted')}
         hint={t('reviewer.cashUp.countHint', {
           name: driver.name,
-          amount: formatCents(driver.cashCents),
+          amount: formatCents(driver.cashHeldCents),
         })}
         icon="currency-usd"
         inputMode="decimal"

@@ -51,7 +51,7 @@ function differenceText(t, cents) {
 
 /** Whose cash a driver holds, and how it compares with the count. */
 export const CashCount = ({
-  driver: { stores, countedCents, differenceCents },
+  driver: { stores, unsettled, cashHeldCents, countedCents, differenceCents },
 }) => {
   const { t } = useTranslation();
   const isCounted = countedCents !== null;
@@ -67,6 +67,17 @@ export const CashCount = ({
             value={formatCents(cashCents)}
           />
         ))}
+      {unsettled.map(({ reservationId, code, collectedCents, payMethod }) => (
+        <KeyValue
+          key={reservationId}
+          label={t('reviewer.cashUp.unsettled', { code, context: payMethod })}
+          value={formatCents(collectedCents)}
+          color="warning"
+        />
+      ))}
+      {unsettled.length > 0 && (
+        <Amount strong name="held" cents={cashHeldCents} />
+      )}
       <KeyValue
         label={t('reviewer.cashUp.counted')}
         value={

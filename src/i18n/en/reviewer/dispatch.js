@@ -149,6 +149,11 @@ export default {
     refused: '{{driverName}} reported a refusal',
     idPassed: 'The ID passed the check',
     idFailed: 'The sale did not pass the check',
+    handedOver: 'Handed over: {{qty}} × {{name}}',
+    contested:
+      'This order is on record as sold by {{soldByName}}. Ask both drivers who handed over a bag, and who has money.',
+    repeated:
+      "This driver's sale is already on record. Correct its amount if that differs, and dismiss this.",
     conflicts: {
       reassigned: 'By then the job had gone to another driver.',
       not_holder: 'The goods were not on record as being with this driver.',
@@ -164,6 +169,20 @@ export default {
         "They count as sold, and toward the customer's limit. This cannot be undone.",
       confirmLabel: 'Yes, they were sold',
     },
+    sellAgain: {
+      label: 'Record a second sale',
+      title: 'Did both drivers hand over a bag?',
+      message:
+        "This one becomes an order of its own. It leaves the store's stock, counts toward the customer's limit, and stays in {{driverName}}'s cash-up. This cannot be undone.",
+      confirmLabel: 'Yes, two were sold',
+    },
+    sameSale: {
+      label: 'Move the sale to this driver',
+      title: 'One bag, and {{driverName}} has the money?',
+      message:
+        "The payment leaves {{soldByName}}'s cash-up, and this one takes its place. Stock and the customer's limit stay as they are.",
+      confirmLabel: 'Yes, move it',
+    },
     refuse: {
       label: 'Record the refusal',
       title: 'End this order as refused?',
@@ -174,7 +193,8 @@ export default {
     dismiss: {
       label: 'Dismiss report',
       title: 'Dismiss this sale?',
-      message: 'Nothing is recorded as sold. This cannot be undone.',
+      message:
+        'This report is not recorded, and adds nothing to the cash-up. This cannot be undone.',
       confirmLabel: 'Yes, dismiss it',
     },
     settled: 'Report settled',

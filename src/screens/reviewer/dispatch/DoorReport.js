@@ -1,15 +1,43 @@
 import { useTranslation } from 'react-i18next';
-import { reducedTo } from '../../../../rules/ordering/reducing.js';
+import { isWithin, reducedTo } from '../../../../rules/ordering/reducing.js';
 import { Button, Card, confirm, Text, toast } from '../../../components';
 import { leftOutLines } from '../../../components/orders/happenings';
 import { paymentText } from '../../../components/orders/Outcome';
+import { nameText } from '../../../components/productNames';
 import { useSettleReport } from '../../../hooks/dispatch';
 import { errorText, reasonText } from '../../../i18n/wording';
 
-const RECORDINGS = {
-  completed: { words: 'sell', resolution: { wasSold: true } },
-  refused: { words: 'refuse', resolution: { wasRefused: true } },
+const RESOLUTIONS = {
+  sell: { wasSold: true },
+  refuse: { wasRefused: true },
+  sellAgain: { wasSoldAgain: true },
+  sameSale: { wasSameSale: true },
 };
+
+function recordingsOf({ status, canRecord, isContested }) {
+  if (isContested) {
+    return ['sellAgain', 'sameSale'];
+  }
+  return canRecord ? [status === 'completed' ? 'sell' : 'refuse'] : [];
+}
+
+function explanationOf({ status, canRecord, isContested, conflict }) {
+  if (status === 'completed' && !canRecord) {
+    return isContested ? 'contested' : 'repeated';
+  }
+  return `conflicts.${conflict}`;
+}
+
+/** What a sale left out of the order below or, if that no longer shows its bag, what it handed over. */
+const saleLines = (t, order, { items }) =>
+  order.goods !== 'sold' && isWithin(order.items, items)
+    ? leftOutLines(t, reducedTo(order, items))
+    : items.map(line =>
+        t('reviewer.dispatch.report.handedOver', {
+          qty: line.qty,
+          name: nameText(line),
+        }),
+      );
 
 /** A driver's report that the server could not apply, and the ways to settle it. */
 const DoorReport = ({ order, report }) => {
@@ -20,23 +48,23 @@ const DoorReport = ({ order, report }) => {
   const facts = [
     report.label,
     report.payMethod && paymentText(t, report),
-    ...(report.items ? leftOutLines(t, reducedTo(order, report.items)) : []),
+    ...(isSale ? saleLines(t, order, report) : []),
     isSale && say(report.idPassed ? 'idPassed' : 'idFailed'),
     report.reason && reasonText(report.reason),
   ];
 
-  const recording = report.canRecord && RECORDINGS[report.status];
+  const names = { driverName: report.driverName, soldByName: order.soldByName };
   const ask = (words, destructive) =>
-    confirm({ ...say(words, { ...report, returnObjects: true }), destructive });
+    confirm({ ...say(words, { ...names, returnObjects: true }), destructive });
   const settle = resolution =>
     settling.mutateAsync(resolution).then(
       () => toast.success(say('settled')),
       error => toast.error(errorText(error)),
     );
 
-  async function record() {
-    if (await ask(recording.words, false)) {
-      await settle(recording.resolution);
+  async function record(way) {
+    if (await ask(way, false)) {
+      await settle(RESOLUTIONS[way]);
     }
   }
 
@@ -48,18 +76,18 @@ const DoorReport = ({ order, report }) => {
 
   return (
     <Card>
-      <Text variant="heading">
-        {say(report.status, { driverName: report.driverName })}
-      </Text>
+      <Text variant="heading">{say(report.status, names)}</Text>
       <Text>{facts.filter(Boolean).join('\n')}</Text>
-      <Text color="muted">{say(`conflicts.${report.conflict}`)}</Text>
-      {recording && (
+      <Text color="muted">{say(explanationOf(report), names)}</Text>
+      {recordingsOf(report).map(way => (
         <Button
-          label={say(`${recording.words}.label`)}
+          key={way}
+          kind={report.isContested ? 'secondary' : 'primary'}
+          label={say(`${way}.label`)}
           disabled={settling.isPending}
-          onPress={record}
+          onPress={() => record(way)}
         />
-      )}
+      ))}
       <Button
         kind="secondary"
         label={say('dismiss.label')}
