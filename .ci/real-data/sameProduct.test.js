@@ -1,5 +1,6 @@
 // How often one product is recognised, and how often two are taken for one. Each source has a half
-// that the rules were written beside (`seen`) and a half that was set aside: see docs/menus.md.
+// that the rules were written beside (`seen`) and a half that was set aside. For the three menus, later
+// rules have seen both halves, so they guard and do not measure: docs/menus.md has the unseen figure.
 import { readFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { test } from 'node:test';

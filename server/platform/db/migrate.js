@@ -11,6 +11,7 @@ import * as identity from './migrations/008-identity.js';
 import * as accounts from './migrations/009-accounts.js';
 import * as desk from './migrations/010-desk.js';
 import * as writes from './migrations/011-writes.js';
+import * as newerKeys from './migrations/012-product-keys.js';
 
 // A released migration is never edited; a change is a new file at the end.
 const MIGRATIONS = {
@@ -25,6 +26,7 @@ const MIGRATIONS = {
   '009-accounts': accounts,
   '010-desk': desk,
   '011-writes': writes,
+  '012-product-keys': newerKeys,
 };
 
 /** One transaction, so that a crash or a second process never sees half a schema. */

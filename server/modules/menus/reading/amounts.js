@@ -113,22 +113,28 @@ function amountsByDose(facts) {
       !substance &&
       (unit === 'mg' || (unit === 'g' && mg <= LARGEST_DOSE_IN_GRAMS_MG)),
   );
-  const doseOf = (substance, cell, isMain) =>
-    settle(
-      [
-        ...statedOf(substance, measures),
-        // Some tills put the sum of every cannabinoid in their grams.
-        ...(isMain ? unnamed : []).map(measure => ({
-          ...measure,
-          mayIncludeCbd: measure.unit === 'g',
-        })),
-        ...(isDose(cell) ? [cell] : []),
-      ].filter(givesPack),
+  const doseOf = (substance, cell, isMain) => {
+    const figures = [
+      ...statedOf(substance, measures),
+      // Some tills put the sum of every cannabinoid in their grams.
+      ...(isMain ? unnamed : []).map(measure => ({
+        ...measure,
+        mayIncludeCbd: measure.unit === 'g',
+      })),
+      ...(isDose(cell) ? [cell] : []),
+    ];
+    const pack = settle(
+      figures.filter(givesPack),
       count,
       mg =>
         (isMain && mg <= ONE_SERVING_MG) ||
         (isPill && measures.some(one => one.isTested && one.mg === mg)),
     );
+    // A pack holds no less than one of its pieces.
+    return pack.mg && figures.some(one => !givesPack(one) && one.mg > pack.mg)
+      ? settle(figures, count, () => false)
+      : pack;
+  };
   const thcDose = doseOf('thc', thc, !isCbd);
   const cbdDose = doseOf('cbd', cbd, isCbd);
   const net = measures.find(

@@ -35,6 +35,7 @@ test('pre-rolls "0.5g ea | 5-Pack" are 2.5 g; flower "1/8oz" and "⅛ ounce" are
 });
 
 cases('flower', [
+  [{ name: 'Elm|Maple|3.5' }, { weightMg: 3500 }],
   [{ size: '1oz' }, { weightMg: 28000, sizeLabel: '28 g' }],
   [{ size: '1½ oz' }, { weightMg: 42000 }],
   [{ size: 'Eighth' }, { weightMg: 3500 }],
@@ -65,6 +66,8 @@ cases('flower', [
 ]);
 
 cases('preroll', [
+  [{ name: 'Maple - 3 PR 1g' }, { weightMg: 3000, packCount: 3 }],
+  [{ name: 'Maple 4 Pre-Rolls 1g' }, { weightMg: 1000 }],
   [{ size: '0.5833g ea | 6-Pack' }, { weightMg: 3500, packCount: 6 }],
   [{ size: '5 × 0.5g' }, { weightMg: 2500, sizeLabel: '2.5 g · 5-pack' }],
   [{ size: '0.5g x 5pk' }, { weightMg: 2500 }],
@@ -81,6 +84,14 @@ cases('preroll', [
 ]);
 
 cases('vape', [
+  [
+    { name: 'Maple 0.5 Cart', size: '0.05 g' },
+    { weightMg: 500, checkLabel: 1 },
+  ],
+  [
+    { name: 'Maple T404 C0010000123', size: '0.5g' },
+    { thcMg: 404, cbdMg: null },
+  ],
   [
     { size: '.5g', thc: '82.12%' },
     { weightMg: 500, thcMg: 411 },
@@ -114,6 +125,14 @@ cases('vape', [
 ]);
 
 cases('edible', [
+  [{ name: 'Plum Drops T304C290 18830' }, { thcMg: 304, cbdMg: 290 }],
+  [{ name: 'Plum Drops C460T395' }, { thcMg: 395, cbdMg: 460 }],
+  [{ name: 'Gummies / 500mg / Plum' }, { thcMg: 500 }],
+  [{ name: 'Plum 25mg / piece 10pk' }, { thcMg: 250 }],
+  [
+    { name: 'Plum 50mg/cube', thc: '5mg' },
+    { thcMg: 50, checkLabel: 1 },
+  ],
   [{ size: '10mg ea | 10-Pack', thc: '100mg' }, { thcMg: 100 }],
   [{ size: '10mg ea | 10-Pack', thc: '10mg' }, { thcMg: 100 }],
   [{ size: '2.5mg/pc, 3ct' }, { thcMg: 7.5 }],

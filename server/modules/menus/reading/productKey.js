@@ -2,6 +2,15 @@
 import { doseOf } from '../../../../rules/catalog/sameProduct.js';
 import { foldText } from '../../../../rules/common/foldText.js';
 import { isSoldByWeight } from '../../../../rules/common/vocabulary.js';
+import {
+  CANNABINOIDS,
+  FLAVOR,
+  RECIPE_DETAILS,
+  RECIPE_FILLER,
+  STRAIN_DETAILS,
+  STRAIN_FILLER,
+  STRAIN_TYPE,
+} from './nameWords.js';
 import { withoutFormWords } from './productForms.js';
 import {
   brandLengthAt,
@@ -10,24 +19,15 @@ import {
   partsOfName,
   wordsOf,
 } from './productName.js';
-import { CANNABINOID } from './quantities.js';
+import { remembering } from './remembering.js';
 
 const RATIO = /(?<![\d.])\d+(?:\.\d+)?(?:: ?\d+(?:\.\d+)?)+/g;
-const CANNABINOIDS = new RegExp(`\\b${CANNABINOID}`, 'g');
-const STRAIN_WORDS = /\b(?:indica|sativa|hybrid)(?: dominant)?\b/g;
-const STRAIN_ASIDE = /[([] ?(?:indica|sativa|hybrid) ?[)\]]/gi;
-
-// How a recipe is made or portioned. One store writes these and the next does not, so they
-// part two variants, but not two products.
-const RECIPE =
-  /\b(?:rso|(?:live |hash |cured )*r[eo]sin|distillate|full spectrum|fast acting|quick|nano|vegan|sugar free|mega|fun size|minis?|(?:micro|macro) ?dose)\b/g;
-// Other words for "a piece of candy", and for "with cannabis in it".
-const FILLER =
-  /\b(?:pearls?|bites?|drops|jellies|bars?|pieces?|cand(?:y|ies)$|enhanced|infused|cannabis|flavou?red|classic|assorted|pectin|solventless)\b/g;
-const FLAVOR =
-  /berr(?:y|ies)\b|melon|fruit|apple|cherry|grape|lemon|lime|orange|peach|pear\b|plum|mango|kiwi|banana|apricot|tangerine|citrus|pomegranate|guava|coconut|mint|vanilla|chocolate|caramel/i;
+const TYPES = '(?:(?:indica|sativa|hybrid|dominant)[ /-]*)+';
+const STRAIN_ASIDE = new RegExp(`[([] ?${TYPES}[)\\]]|^${TYPES}$`, 'gi');
 const ASIDE = /\([^()]*\)|(?<=^|\s)['‘"“][^'’"”]+['’"”](?=\s|$)/g;
-const UNFLAVORED = /^(?:(?:milk|dark|white|chocolate) ?)*$/;
+const UNFLAVORED = /^(?:milk|dark|white|chocolates?| )*$/;
+// "Wild Berry" is "Wildberry", and the two words must not be sorted apart.
+const COMPOUND = / +(berr(?:y|ies)|fruit)\b/g;
 
 // Gummies, chews and lozenges are one candy under the words of different states' laws.
 const KIND_OF_FORM = {
@@ -43,13 +43,24 @@ const KIND_OF_FORM = {
   patch: 'patch',
 };
 
+/** One spelling for "Mints", "Mintz" and "Mint", and for "Berries" and "Bery". */
+const plainWord = remembering(word =>
+  // Doubled letters are what people misspell. In a short word, such as "PBB", they are initials.
+  (word.length > 4 ? word.replace(/([a-hj-z])\1+/g, '$1') : word)
+    .replace(/(?<=\p{L}{2})(?:ie[sz]?|ey)$/u, 'y')
+    .replace(/(?<=\p{L}{2}[^s])[sz]$/u, '')
+    .replace('sherbert', 'sherbet'),
+);
+
+const plainWords = text =>
+  text
+    .split(' ')
+    .filter(Boolean)
+    .map(word => plainWord(word));
+
 /** "Grow Father" and "Growfather" are one, but "3.0" is not "30". */
 const runTogether = words =>
   words
-    // Doubled letters are what people misspell. In a short word, such as "PBB", they are initials.
-    .map(word =>
-      word.length > 4 ? word.replace(/([a-hj-z])\1+/g, '$1') : word,
-    )
     .join(' ')
     .replace(/(\d) (?=\d)/g, '$1.')
     .replace(/ /g, '');
@@ -74,36 +85,54 @@ const withoutMoods = part =>
       )
     : part;
 
-function ownWords(part, category, brand) {
+const detailsOf = category =>
+  isSoldByWeight(category) ? STRAIN_DETAILS : RECIPE_DETAILS;
+
+function ownText(part, category, brand) {
   const plain = isSoldByWeight(category)
     ? part.replace(STRAIN_ASIDE, ' ')
     : withoutMoods(part);
   const words = withoutBrand(wordsOf(plain.replace(RATIO, ' ')), brand);
-  return wordsOf(withoutFormWords(category, words.join(' ')));
+  return withoutFormWords(
+    category,
+    words.join(' ').replace(detailsOf(category), ' '),
+  );
 }
 
-function strainTitle(words, { form }) {
-  const own = words.filter(word => !/^(thc|blend|510)$/.test(word));
-  const title = runTogether(own);
-  return title && form?.includes('infused') ? `${title}+infused` : title;
+function strainTitle(text, { category, form, name }) {
+  const own = text.replace(STRAIN_FILLER, ' ');
+  // "Blue Dream Sativa" is Blue Dream, but "Pure Sativa" is not "Pure Indica".
+  const untyped = plainWords(own.replace(STRAIN_TYPE, ' '));
+  const title = runTogether(untyped.length > 1 ? untyped : plainWords(own));
+  // A maker sells one strain both with and without these, at very different prices.
+  const kinds = [
+    form?.includes('infused') && 'infused',
+    category === 'vape' && /\brosin\b/i.test(`${form} ${name}`) && 'rosin',
+  ];
+  return title && [title, ...kinds].filter(Boolean).join('+');
 }
 
 /** A recipe's words come in any order. An unflavored one is known by its strain type. */
-function recipeTitle(words, { form, strainType }) {
-  const text = words.join(' ');
-  const flavor = [RECIPE, FILLER, CANNABINOIDS, STRAIN_WORDS]
-    .reduce((rest, pattern) => rest.replace(pattern, ' '), text)
-    .split(' ')
-    .filter(Boolean)
-    .map(word => word.replace(/ies$/, 'y').replace(/(?<=\p{L}{2}[^s])s$/u, ''));
+function recipeTitle(text, { form, strainType }) {
+  const own = [RECIPE_FILLER, CANNABINOIDS, STRAIN_TYPE].reduce(
+    (rest, pattern) => rest.replace(pattern, ' '),
+    text.trim(),
+  );
+  const flavor = plainWords(own.replace(COMPOUND, '$1'));
   if (flavor.length === 0) {
     return '';
   }
-  const strain = UNFLAVORED.test(flavor.join(' '))
-    ? (text.match(STRAIN_WORDS)?.[0] ?? strainType)
+  const strain = UNFLAVORED.test(own)
+    ? (text.match(STRAIN_TYPE)?.[0] ?? strainType)
     : '';
   const all = new Set([...flavor, KIND_OF_FORM[form], strain]);
   return runTogether([...all].filter(Boolean).sort());
+}
+
+/** Where nothing of its own is left, a name counts whole. */
+function wholeTitle(parts, brand) {
+  const words = wordsOf(parts.join(' '));
+  return runTogether(withoutBrand(words, brand)) || runTogether(words);
 }
 
 /** The same for one product at every store, in every size and batch. */
@@ -111,15 +140,14 @@ export function productKeyOf(product) {
   const { name, category } = product;
   const brand = brandOf(product.brand ?? '');
   const parts = partsOfName(category, name);
-  const words = parts
+  const text = parts
     .filter(part => !isOnlyBrand(part, category, brand))
-    .flatMap(part => ownWords(part, category, brand));
+    .map(part => ownText(part, category, brand))
+    .join(' ');
   const titleOf = isSoldByWeight(category) ? strainTitle : recipeTitle;
-  const whole = wordsOf(parts.join(' '));
   const title =
-    titleOf(words, product) ||
-    runTogether(withoutBrand(whole, brand)) ||
-    runTogether(whole) ||
+    titleOf(text, product) ||
+    wholeTitle(parts, brand) ||
     name.trim().toLowerCase();
   return [category, brand.key, title].join('|');
 }
@@ -153,9 +181,9 @@ function recipeOf({ name, category }) {
   const words = [
     ...(text.match(RATIO) ?? []),
     ...(folded.match(CANNABINOIDS) ?? []).filter(word => word !== 'thc'),
-    ...(isSoldByWeight(category)
-      ? []
-      : [RECIPE, STRAIN_WORDS].flatMap(pattern => folded.match(pattern) ?? [])),
+    ...[detailsOf(category), STRAIN_TYPE].flatMap(
+      pattern => folded.match(pattern) ?? [],
+    ),
   ];
   return [...new Set(words)].sort().join(' ');
 }

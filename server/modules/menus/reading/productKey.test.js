@@ -33,6 +33,10 @@ for (const name of [
   'Brownie Scout | SALE',
   'Brownie Scout by Rythm, Lot #A22',
   'Brownie Scout | Rythm | 3.5 Flower',
+  'Rythm - Brownie Scout (I) T22.04% Flower C0010000123 *NP',
+  '$35 Brownie Scout 3.5-S',
+  'Brownie Scoutz Premium Mixed Nugs (REC)',
+  'Brownie Scout / Indica Hybrid / Ready-to-Roll',
 ]) {
   test(`"${name}" is Brownie Scout`, () => {
     expect(key(name, 'RYTHM®')).toBe(key('Brownie Scout'));
@@ -54,6 +58,24 @@ test('numbers and flavors are part of a name', () => {
   );
 });
 
+test('an extract or a pack is a variant, but rosin and a named blend are products', () => {
+  const vape = name => key(name, 'Elm', 'vape');
+  const plain = [
+    'Fig Haze Cart',
+    'Fig Haze Distillate Cart',
+    'Fig Haze Live Resin Cart',
+  ];
+  expect(new Set(plain.map(vape)).size).toBe(1);
+  expect(
+    new Set(plain.map(name => variant({ category: 'vape', name }))).size,
+  ).toBe(3);
+  expect(vape('Fig Haze Live Rosin Cart')).not.toBe(vape(plain[0]));
+  expect(vape('Pure Indica')).not.toBe(vape('Pure Sativa'));
+  expect(key('Fig Haze Minis Pre-Roll Pack x 5pk', 'Elm', 'preroll')).toBe(
+    key('Fig Haze', 'Elm', 'preroll'),
+  );
+});
+
 const edible = (name, subcategory = '') => {
   const row = {
     brand: 'Elm Confections',
@@ -67,6 +89,7 @@ const edible = (name, subcategory = '') => {
 test('ratios, cannabinoids and words for candy do not make another edible', () => {
   const names = [
     'Tart Plum',
+    'Tart Plum Gummies 10mg x 10-Pack',
     '4:1 Tart Plum Pearls (CBD/THC) | Elm | 100mg Gummies (10 piece)',
     'Elm Tart Plum Indica Enhanced Gummies (Sleep) 2:1 THC:CBN - 100mg',
     'ELM Plum Tart Soft Lozenges 20ct T97.01mg S 22692',
@@ -78,6 +101,7 @@ test('a flavor, a kind of product, or the strain of an unflavored one does', () 
   const keys = [
     'Plum',
     'Sour Plum',
+    'Sleep Plum',
     'Plum Tincture',
     'Plum Capsules',
     'Plum Chocolate',
@@ -97,6 +121,7 @@ test('batches share a variant; strengths and recipes do not', () => {
   expect(of('vape', 'Pure Vape T404 H 24726')).toBe(
     of('vape', 'Pure Vape T436 H 25130'),
   );
+  expect(of('vape', 'Pure T404C2 16621')).toBe(of('vape', 'Pure C5T436 25130'));
   expect(of('vape', 'Banapple 4256')).toBe(of('vape', 'Banapple 4255'));
   expect(of('edible', 'Gummies T97mg')).toBe(of('edible', 'Gummies T94mg'));
   const others = [
@@ -120,6 +145,13 @@ for (const [name, brand, category, shown] of [
   ['Plum 1:1 | Elm | 100mg Gummies', 'Elm', 'edible', 'Plum 1:1'],
   ['Cookies & Cream [1g]', 'Cookies', 'vape', 'Cookies & Cream'],
   ['Elm Shake 14g', 'Elm', 'flower', 'Shake'],
+  [
+    'ERF / Fig Haze / 3.5g C0010000123',
+    'Elm River Farms',
+    'flower',
+    'Fig Haze',
+  ],
+  ['Plum Gummies 10mg x 10-Pack', 'Elm', 'edible', 'Plum Gummies'],
   ['3.5g', '', 'flower', '3.5g'],
 ]) {
   test(`"${name}" is shown as "${shown}"`, () => {

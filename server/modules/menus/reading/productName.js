@@ -10,12 +10,15 @@ const OFFER =
 const MARKERS = [
   new RegExp(`[([*]+ ?(?:${STRAIN_LETTERS}|${OFFER})!* ?[)\\]*]+`, 'gi'),
   /\b(?:lot|batch) ?(?:#|no\.?|:)? ?[a-z]*\d[a-z\d-]*/gi,
-  /#?\b(?:\d{5,}|0\d{3})\b/g,
+  /#?\b(?:[a-z]{0,3}\d{5,}|0\d{3})\b/gi,
+  // A price, and a store's own mark, such as "*NP".
+  /\$\d+(?:\.\d\d)?|(?<=\s)\*[a-z]{1,3}$/gi,
   // A weight with no unit, as in "Jelly Cake | 3.5 Flower" and "Kush 0.5 Cart".
   /(?:(?<=\| ?)\d*|(?<![\d.])0?)\.\d+(?= (?:flower|pre|vape|cart|pod|disp))/gi,
+  /(?<=\s)3\.5(?![\d.:%])/g,
   /[([][\s/,:+x-]*[)\]]/g,
 ];
-const BARS = /\||\s[-–—]+(?=\s|$)/;
+const BARS = /\||- -|\s[-–—/]+(?=\s|$)/;
 const LOOSE_ENDS = /^[\s,:;/+–—-]+|[\s,:;/+–—-]+$/g;
 const BATCH_AT_END = new RegExp(
   `(?:[\\s,–-]+(?:${STRAIN_LETTERS}|#?\\d{4}))+$`,
@@ -25,7 +28,7 @@ const NO_NAME = new RegExp(`^(?:${STRAIN_LETTERS}|${OFFER}|\\d{4})!*$`, 'i');
 
 const JOINING_WORDS = ['the', 'and', 'n', 'by'];
 const COMPANY_WORDS =
-  /^(co|company|llc|inc|brands?|cannabis|edibles|confections|farms?|labs?|extracts|premium|reserve)$/;
+  /^(co|company|llc|inc|brands?|cannabis|edibles|confections|flowers?|standard|farms?|labs?|extracts|premium|reserve)$/;
 
 export const wordsOf = text =>
   foldText(text)
@@ -48,19 +51,21 @@ export const partsOfName = remembering((category, name) => {
 /** A brand's `key`, and the `spellings` by which a name may repeat it, longest first. */
 export const brandOf = remembering(brand => {
   const [maker] = brand.replace(/(\S) \(.*\)$/, '$1').split(/ x /i);
-  const words = wordsOf(maker);
+  const words = wordsOf(maker.replace(/\bdoctor\b/i, 'Dr'));
   const distinctive = words.filter(word => !COMPANY_WORDS.test(word));
   // After a year, as in "1850 Fine Gummies", comes a slogan.
   const own = /^\d{4}$/.test(words[0]) ? [words[0]] : distinctive;
-  const key = (own.length > 0 ? own : words).join('');
+  const short = (own.length > 0 ? own : words).join('');
   const starts = words.map((_, i) => words.slice(0, i + 1).join(''));
+  const initials = words.map(word => word[0]).join('');
   return {
-    key,
-    starts,
+    key: short.replace(/([a-z])\1+/g, '$1').replace(/(?<=...)s$/, ''),
+    // Initials stand for the brand only as a part of their own: "HDR | Ice Pie".
+    starts: words.length > 2 ? [...starts, initials] : starts,
     spellings: [
       wordsOf(brand).join(''),
-      ...starts.filter(start => start.length > key.length).reverse(),
-      key,
+      ...starts.filter(start => start.length > short.length).reverse(),
+      short,
     ].filter(Boolean),
   };
 });

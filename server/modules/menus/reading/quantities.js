@@ -20,12 +20,15 @@ const FRACTION =
   '(?:\\d[ -])?(?:1/(?:[2-58]|10|16)|2/3|3/(?:4|8|10)|[57]/(?:8|10))(?!\\d)(?:th)?(?![ -]?m)';
 const UNIT = UNITS.map(({ spelling }) => spelling).join('|');
 export const CANNABINOID = '(?:thc[av]?|cb[cdgn][av]?|caffeine)\\b';
-const PIECES = 'packs?|pk|pieces?|pcs?|count|ct';
+const PIECES = 'pac?ks?|pc?k|pieces?|pcs?|count|ct';
 // No figure starts inside a word or inside another figure.
 const START = '(?<![a-z\\d#.]|\\d[,/])';
 
 const MEASURE = `${START}(${FRACTION}|${DECIMAL})[ -]?(${UNIT})(?![a-z])`;
-const EACH = ` ?(?:ea|each|(?:/|per) ?(?!pack|pk|bag|box|tin|bottle|container)(?!${CANNABINOID})[a-z]+)\\b`;
+// A slash between spaces parts a name, as in "500mg / Tangerine", unless a piece follows.
+const PER =
+  '(?:per ?|/(?! )|/ (?=(?:ea|each|pc|piece|serving|dose|unit|gummy|chew|capsule|tablet|joint)\\b))';
+const EACH = ` ?(?:ea|each|${PER}(?!pack|pk|bag|box|tin|bottle|container)(?!${CANNABINOID})[a-z]+)\\b`;
 // In "CBD 100mg THC" the word after wins, unless it has a figure of its own.
 const NO_WORD_AFTER = `(?! ?${CANNABINOID}(?!:? ?\\.?\\d))`;
 const QUANTITY = anyCase(
@@ -37,7 +40,7 @@ const CANNABINOID_LIST = anyCase(
   `(?<!\\d ?mg ?)\\b${CANNABINOID}(?: ?[:/+] ?${CANNABINOID})+`,
 );
 const PACK = anyCase(
-  `(?<![a-z\\d#]|\\d[.,])(\\d+)[ -]?(?:${PIECES})\\b|\\bpack of (\\d+)`,
+  `(?:\\bx ?|(?<![a-z\\d#]|\\d[.,]))(\\d+)[ -]?(?:${PIECES})\\b|\\bpack of (\\d+)`,
 );
 
 const RESPELLINGS = [
@@ -45,6 +48,11 @@ const RESPELLINGS = [
   [/×/g, 'x'],
   [/\s+/g, ' '],
   [anyCase(`(\\d ?mg)(?=${CANNABINOID})`), '$1 '],
+  // "Kush - 3 PR 1g" is three of 1 g, but "Chem 4 Pre-Rolls 1g" is a strain.
+  [
+    /(?<=^|[|(-] ?)(\d\d?) (?:pr|pre.?rolls|joints) (?=\.?\d[\d.]* ?g\b)/gi,
+    '$1 x ',
+  ],
   [
     anyCase(
       `${START}(\\d+) ?(?:${PIECES})? ?x ?((?:${FRACTION}|${DECIMAL}) ?(?:${UNIT}))(?![a-z])`,
@@ -53,7 +61,7 @@ const RESPELLINGS = [
   ],
   [
     anyCase(
-      `(\\d ?(?:${UNIT})(?: ${CANNABINOID})?) ?x ?(\\d+)(?![.\\d])(?: ?(?:${PIECES})\\b)?`,
+      `(\\d ?(?:${UNIT})(?: ${CANNABINOID})?) ?x ?(\\d+)(?![.\\d])(?:[ -]?(?:${PIECES})\\b)?`,
     ),
     '$1 each $2 pack',
   ],
@@ -127,7 +135,13 @@ export const withoutQuantities = text =>
     : text.replace(/[™®]/g, '');
 
 const POTENCY = anyCase(
-  `(?<![a-z\\d#.])(?:([tc])(${DECIMAL})(?: ?(mg|%))?|(thc|cbd):? ?(${DECIMAL}) ?%|(${DECIMAL}) ?%(?: ?(thc|cbd)\\b)?)(?![a-z\\d]|[.,]\\d)`,
+  `(?<![a-z\\d#.])(?:([tc])(?!\\d{5}|0\\d)(${DECIMAL})(?: ?(mg|%))?|(thc|cbd):? ?(${DECIMAL}) ?%|(${DECIMAL}) ?%(?: ?(thc|cbd)\\b)?)(?![a-z\\d]|[.,]\\d)`,
+);
+
+// "T863C3" and "C460 T395" are two results. THC goes first, since it gives a bare CBD its unit.
+const RESULT = '(?!\\d{5})\\d+(?:\\.\\d+)?(?:mg|%)?';
+const RESULT_PAIR = anyCase(
+  `(?<![a-z\\d#.])(?:(t${RESULT})(c${RESULT})|(c${RESULT}) ?(t${RESULT}))(?![a-z\\d])`,
 );
 
 /** The unit of a marker that has none, or nothing where it is a name, like the strain "C99". */
@@ -150,7 +164,8 @@ function unitOfBare(letter, value, category, before) {
  */
 export function splitPotencies(text, category) {
   const potencies = [];
-  const rest = text.replace(POTENCY, (marker, ...groups) => {
+  const spaced = text.replace(RESULT_PAIR, '$1$4 $2$3');
+  const rest = spaced.replace(POTENCY, (marker, ...groups) => {
     const [initial, figure, written, wordBefore, pct, barePct, wordAfter] =
       groups.slice(0, 7).map(group => group?.toLowerCase());
     const letter = initial ?? (wordBefore ?? wordAfter)?.[0];

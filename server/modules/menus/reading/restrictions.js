@@ -10,6 +10,7 @@ const NOT_ADULT_USE = /\b(no[nt]?|not for) (rec(reational)?|adult( ?use)?)\b/g;
 const DENIAL = /\b(no[nt]?|never|except|exclud\w+)\b/;
 const MEDICAL = /\b(med(ical)?|mmj|patients?)\b/;
 const ADULT_USE = /\b(rec(reational)?|adult( ?use)?)\b/;
+const NAMED_MEDICAL = /\bmed(ical)?( use| patients?)?[ -]only\b/i;
 
 const ON_SALE =
   /^(active|enabled|published|live|online|available|visible|listed|on sale|(in|low|out of) stock|sold out)?$/;
@@ -162,6 +163,10 @@ export function restrictionsOf(row, saleRooms = []) {
     const { read, header } = readerOf(field);
     return read?.(row[field], header, saleRooms);
   });
+  // Tills with no such column write it in the name.
+  if (NAMED_MEDICAL.test(row.name ?? '')) {
+    effects.push('medical');
+  }
   const types = ['medical', 'recreational'].filter(type =>
     effects.includes(type),
   );
@@ -183,7 +188,9 @@ export function withRestrictionsKept(product, old, restricting) {
   if (!old) {
     return product;
   }
-  const { menuType } = restricting.includes('menuType') ? product : old;
+  const isStated =
+    restricting.includes('menuType') || product.menuType !== 'both';
+  const { menuType } = isStated ? product : old;
   return withheld({ ...product, menuType }, [
     ...kindsWithholding(product),
     ...kindsWithholding(old).filter(kind => !restricting.includes(kind)),

@@ -9,6 +9,7 @@ const LARGEST_PACK = 1000;
 
 // "Kush 0.5 Cart". From 1 up, as in "Belts 3.0 Cart", it may be the strain's name.
 const UNITLESS_WEIGHT = {
+  flower: /(?<![\w.#$])3\.5(?! ?[g%]|[\w.:])/i,
   vape: /(?<![\w.])0?\.\d+(?= (?:cart|vape|pen|pod|disp|aio|all.in))/i,
   preroll: /(?<![\w.])0?\.\d+(?= (?:pre.?roll|joint))/i,
 };
@@ -96,9 +97,10 @@ export function factsOf(row) {
   ];
   const tested = [].concat(...found.map(({ potencies }) => potencies));
   const stated = [].concat(...found.map(({ measures }) => measures));
-  const unitless =
-    stated.every(({ substance }) => substance) &&
-    UNITLESS_WEIGHT[category]?.exec(name);
+  const bare = UNITLESS_WEIGHT[category]?.exec(name);
+  const unitless = (
+    bare ? quantitiesIn(`${bare[0]}g each`).measures : []
+  ).filter(({ mg }) => stated.every(one => one.substance || one.mg < mg));
   const potencyOf = (substance, cell) => {
     const pct = tested.find(
       one =>
@@ -115,7 +117,7 @@ export function factsOf(row) {
     name,
     measures: [
       ...stated,
-      ...(unitless ? quantitiesIn(`${unitless[0]}g each`).measures : []),
+      ...unitless,
       ...tested
         .filter(({ unit }) => unit === 'mg')
         .map(one => ({ ...one, mg: one.value, isTested: true })),

@@ -39,9 +39,9 @@ const listingKey = (productId, productKey) => `${productId} ${productKey}`;
 const tallyKey = ({ userId, dispensaryId }, variantKey) =>
   `${userId} ${dispensaryId} ${variantKey}`;
 
-async function moveProducts(db, moved) {
+async function moveProducts(db, moved, revise) {
   for await (const row of rowsOf(db, 'products')) {
-    const changes = reread(row);
+    const changes = revise(row);
     const displayName = displayNameOf({ ...row, ...changes });
     moved.listings.set(listingKey(row.id, row.productKey), changes.productKey);
     await update(db, 'products', row.id, { ...changes, displayName });
@@ -49,8 +49,8 @@ async function moveProducts(db, moved) {
 }
 
 /** Prices, taxes and what a line counted toward the limit stay as they were recorded. */
-function rereadLine(item) {
-  const { weightMg, checkLabel, ...changes } = reread({
+function reviseLine(item, revise) {
+  const { weightMg, checkLabel, ...changes } = revise({
     ...item,
     name: item.nameSnapshot,
     weightMg: milligramsOf(item.weightG),
@@ -62,11 +62,11 @@ function rereadLine(item) {
   return { ...item, ...changes, ...amounts };
 }
 
-async function moveReceipts(db, moved) {
+async function moveReceipts(db, moved, revise) {
   for await (const order of rowsOf(db, 'reservations')) {
     const receipt = JSON.parse(order.receipt);
     const items = receipt.items.map(old => {
-      const item = rereadLine(old);
+      const item = reviseLine(old, revise);
       const { productId, productKey, variantKey } = item;
       const key = tallyKey(order, old.variantKey);
       moved.listings.set(listingKey(productId, old.productKey), productKey);
@@ -126,11 +126,16 @@ async function moveReviews(db, moved) {
   }
 }
 
-export async function up(db) {
-  await addColumns(db);
+/** Applies `revise(product)`, which gives the keys and any other changes, wherever a key is stored. */
+export async function moveKeys(db, revise) {
   const moved = { listings: new Map(), bought: new Map() };
-  await moveProducts(db, moved);
-  await moveReceipts(db, moved);
+  await moveProducts(db, moved, revise);
+  await moveReceipts(db, moved, revise);
   await movePurchases(db, moved);
   await moveReviews(db, moved);
+}
+
+export async function up(db) {
+  await addColumns(db);
+  await moveKeys(db, reread);
 }
