@@ -3,8 +3,8 @@ import { hashKey, useQueryClient } from '@tanstack/react-query';
 import { useEffect, useState } from 'react';
 import { listenTo } from '../api/socket';
 
-// A socket may join 100 topics, which Search, Compare and the screens under them share.
-const MOST_STORES = 40;
+// A socket may join 500 topics, which Search, Compare and the screens under them share.
+const MOST_STORES = 200;
 // Many stores' feeds can arrive together.
 const REFETCH_AFTER_MS = 250;
 

@@ -167,6 +167,22 @@ test('Compare has the same size first, other sizes apart and the sold out last, 
   await seeInOrder(rows, [...middle, '$20.00', '$35.00']);
 });
 
+test('stock is live at the last of a whole state’s stores on Compare', async () => {
+  const { world } = backend;
+  for (let count = 0; count < 73; count += 1) {
+    await world.addStore({ menu: [{ price: '45' }] });
+  }
+  const last = await world.addStore({ menu: [{ price: '20', stock: 0 }] });
+  await openStore({ menu: [{}] });
+  await openCard('Maple Haze');
+  await press(/Compare prices/);
+  await see(/^At 75 stores/);
+  await seeNo('$20.00');
+
+  await world.setMenu(last, [{ price: '20', stock: 3 }]);
+  await see('Only 3 left');
+});
+
 test('Home leads with the stores that take orders, and a town is not taken for a doorstep', async () => {
   const { world } = backend;
   await world.addStore({ name: 'Listed Shop', lng: -72.68, hours: '' });

@@ -2,8 +2,9 @@
 import { z } from 'zod';
 
 const TOKEN_PREFIX = 'base64url.bearer.phx.';
-const MAX_TOPICS = 100;
-const MAX_FRAMES_PER_BEAT = 1000;
+// A list of products joins the topic of each of its stores, and leaves them when it closes.
+const MAX_TOPICS = 500;
+const MAX_FRAMES_PER_BEAT = 4000;
 const MAX_UNSENT_BYTES = 1024 * 1024;
 // Clients send a heartbeat every 30 seconds.
 const BEAT_MS = 75_000;
