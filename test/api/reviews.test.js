@@ -116,14 +116,25 @@ test('reviews page newest first, each once', async t => {
   expect(new Set(reviews.map(review => review.id)).size).toBe(35);
 });
 
-test('a bought product that its store renames can still be reviewed', async t => {
-  const { world, store, flower, sam, orderAt, write } = await setUp(t);
+test('a bought listing can be reviewed after a rename, and not once its SKU holds another product', async t => {
+  const { world, store, flower, sam, orderAt, write, reviewsOf } =
+    await setUp(t);
   await orderAt('completed');
-  const { products } = await world.setMenu(store, [
-    { name: 'Maple Haze Reserve Cut' },
-  ]);
-  expect(products[0].productKey).not.toBe(flower.productKey);
-  expect(outcomeOf(await write(sam, flower))).toBe('201');
+  for (const [row, isSame] of [
+    [{ name: 'Garlic Breath' }, false],
+    [{ category: 'Vapes', size: '1g', thc: '80%' }, false],
+    [{ brand: 'Rythm' }, false],
+    [{ name: 'Maple Haze | Reserve Cut' }, true],
+  ]) {
+    const [now] = (await world.setMenu(store, [row])).products;
+    expect(now.id).toBe(flower.id);
+    expect(now.productKey).not.toBe(flower.productKey);
+    expect([
+      row,
+      (await reviewsOf(flower)).canReview,
+      outcomeOf(await write(sam, flower)),
+    ]).toEqual([row, isSame, isSame ? '201' : '422 not_purchased']);
+  }
 });
 
 test('only its author deletes a review', async t => {

@@ -41,16 +41,14 @@ export const listPurchases = (db, userId, limit) =>
     .limit(limit)
     .execute();
 
-/** Anywhere under this key, or as this very listing, which its store may have renamed since. */
-export const hasBought = async (db, userId, { id, productKey }) =>
-  Boolean(
-    await db
-      .selectFrom('purchases')
-      .select('times')
-      .where('userId', '=', userId)
-      .where(eb => eb.or({ productKey, productId: id }))
-      .executeTakeFirst(),
-  );
+/** Anywhere under this key, or as this very listing, which its store may have renamed or reused since. */
+export const purchasesOf = (db, userId, { id, productKey }) =>
+  db
+    .selectFrom('purchases')
+    .select('productKey')
+    .where('userId', '=', userId)
+    .where(eb => eb.or({ productKey, productId: id }))
+    .execute();
 
 export const erasePurchases = (db, userId) =>
   db.deleteFrom('purchases').where('userId', '=', userId).execute();

@@ -1,6 +1,8 @@
+import { isSameListing } from '../../../rules/catalog/sameProduct.js';
 import { lockCaller } from '../../modules/accounts/index.js';
-import { findProduct } from '../../modules/menus/index.js';
-import { hasBought } from '../../modules/reservations/index.js';
+import { findStore } from '../../modules/dispensaries/index.js';
+import { findProduct, presentProduct } from '../../modules/menus/index.js';
+import { pastOrders, purchasesOf } from '../../modules/reservations/index.js';
 import {
   deleteReview,
   findOwnReview,
@@ -18,6 +20,29 @@ import {
   timePosition,
 } from '../../platform/http/paging.js';
 import { found, Refusal } from '../../platform/refusal.js';
+
+// Three years of daily orders from one store.
+const MOST_ORDERS = 1000;
+
+/** A listing that now has another key counts unless its SKU holds a plainly different product. */
+async function hasBought({ db, profile }, userId, row) {
+  const purchases = await purchasesOf(db, userId, row);
+  const isUnderKey = purchases.some(one => one.productKey === row.productKey);
+  if (isUnderKey || purchases.length === 0) {
+    return isUnderKey;
+  }
+  const { dispensaryId } = row;
+  const product = presentProduct(
+    row,
+    await findStore(db, dispensaryId),
+    profile,
+  );
+  const filters = { userId, dispensaryId, status: ['completed'] };
+  const orders = await pastOrders(db, filters, { limit: MOST_ORDERS });
+  return orders.some(({ receipt }) =>
+    receipt.items.some(item => isSameListing(item, product)),
+  );
+}
 
 // Only its author learns whose it is: a review must not show who buys cannabis.
 export const presentReview = ({ clock }, row, viewerId) => ({
@@ -47,7 +72,7 @@ export async function readReviews(context, userId, productId, cursor) {
     items: items.map(row => presentReview(context, row, userId)),
     next,
     ...(await ratingOf(db, productKey)),
-    canReview: await hasBought(db, userId, product),
+    canReview: await hasBought(context, userId, product),
     own: own ? presentReview(context, own, userId) : null,
   };
 }
@@ -60,7 +85,7 @@ export const writeReview = (context, userId, review) =>
       'product',
     );
     const { productKey } = product;
-    if (!(await hasBought(context.db, userId, product))) {
+    if (!(await hasBought(context, userId, product))) {
       throw new Refusal(
         422,
         'not_purchased',
