@@ -52,19 +52,18 @@ export function strengthOf({ category, thcPct, thcMg, checkLabel }) {
 }
 
 // Everything at a medical store is medical only, however the store files it.
-const IS_ON_MENU = {
+export const IS_ON_MENU = {
   recreational: product => !product.medicalOnly,
   medical: product => product.medicalOnly || product.menuType === 'both',
   both: product => !product.medicalOnly && product.menuType === 'both',
 };
 
 /** A test for the filters that the search's words and prices do not settle. */
-export function filterFor({ category, strainType, menuType, size, brand }) {
+export function filterFor({ category, strainType, size, brand }) {
   const foldedBrand = brand && foldText(brand);
   return product =>
     (!category || isInCategory(product, category)) &&
     (!strainType || product.strainType === strainType) &&
-    (!menuType || IS_ON_MENU[menuType](product)) &&
     (!size || packSizeOf(product) === size) &&
     (!brand || foldText(product.brand) === foldedBrand);
 }

@@ -1,5 +1,7 @@
 // Searches, filters and sorts products: a state's on the server, and one saved menu's on the phone.
 import { foldText } from '../common/foldText.js';
+import { remembering } from '../common/remembering.js';
+import { IS_ON_MENU } from './productFilters.js';
 import { createRanking } from './ranking.js';
 import { wordsOf, wordsOfProduct } from './searchWords.js';
 import { createWordIndex } from './wordIndex.js';
@@ -7,7 +9,10 @@ import { createWordIndex } from './wordIndex.js';
 const WORD_FACTS = [
   'name',
   'brand',
+  'dispensaryId',
   'dispensaryName',
+  'menuType',
+  'medicalOnly',
   'category',
   'form',
   'strainType',
@@ -23,27 +28,40 @@ const haveSameWords = (a, b) =>
   WORD_FACTS.every(fact => a[fact] === b[fact]) &&
   String(a.effects) === String(b.effects);
 
-// Nobody can type this word, and its digit keeps it out of corrections.
-const storeWord = id => `@${id}0`;
+// A filter that is no word becomes one. Nobody can type it, and its digit keeps it out of corrections.
+const hiddenWord = text => `@${text}0`;
+const storeWord = remembering(id => hiddenWord(`store:${id}`));
+const MENUS = Object.entries(IS_ON_MENU).map(([menuType, isOn]) => ({
+  word: hiddenWord(menuType),
+  isOn,
+}));
+const sellerWords = remembering(wordsOf);
+const sortName = remembering(foldText);
 
-/** `read` and `fold` may be a `wordsOf` and a `foldText` that remember. */
-export function createProductSearch({ read = wordsOf, fold = foldText } = {}) {
+function wordsFor(product) {
+  const { traits, named } = wordsOfProduct(product);
+  traits.push(storeWord(product.dispensaryId));
+  MENUS.forEach(({ word, isOn }) => isOn(product) && traits.push(word));
+  return { traits, named, seller: sellerWords(product.dispensaryName) };
+}
+
+export function createProductSearch() {
   const index = createWordIndex();
   const slotOf = new Map();
   const freeSlots = [];
   const products = [];
   const ranking = createRanking(products);
 
-  function wordsFor(product) {
-    const { traits, named } = wordsOfProduct(product, read);
-    traits.push(storeWord(product.dispensaryId));
-    return { traits, named, seller: read(product.dispensaryName) };
+  function newSlot(id) {
+    const slot = freeSlots.pop() ?? products.length;
+    slotOf.set(id, slot);
+    return slot;
   }
 
   return {
-    /** Adds a product, or replaces the one with its id. Its `stock` may then change in place. */
+    /** Adds a product, or replaces and returns the one with its id. Its `stock` may then change in place. */
     set(product) {
-      const slot = slotOf.get(product.id) ?? freeSlots.pop() ?? products.length;
+      const slot = slotOf.get(product.id) ?? newSlot(product.id);
       const old = products[slot];
       if (!old || !haveSameWords(old, product)) {
         if (old) {
@@ -51,26 +69,30 @@ export function createProductSearch({ read = wordsOf, fold = foldText } = {}) {
         }
         index.add(slot, wordsFor(product));
       }
-      slotOf.set(product.id, slot);
       products[slot] = product;
-      ranking.set(slot, fold(product.displayName ?? product.name));
+      ranking.set(slot, sortName(product.displayName ?? product.name));
+      return old;
     },
 
     get: id => products[slotOf.get(id)],
 
+    /** Returns the product that had this id. */
     delete(id) {
       const slot = slotOf.get(id);
-      if (slotOf.delete(id)) {
-        index.delete(slot, wordsFor(products[slot]));
+      const old = products[slot];
+      if (old) {
+        slotOf.delete(id);
+        index.delete(slot, wordsFor(old));
         products[slot] = null;
         ranking.clear(slot);
         freeSlots.push(slot);
       }
+      return old;
     },
 
     /**
      * Gives `{ hits, corrected }`: up to `limit` hits that follow the hit `after`, each with its
-     * `product`. `placeOf(product)` tells of its store as `{ isListed, delivers, km }`.
+     * `product`. `placeOf({ dispensaryId })` tells of a store as `{ isListed, delivers, km }`.
      */
     search(query, options = {}) {
       const { q = '', category, strainType, effect, dispensaryId } = query;
@@ -78,12 +100,12 @@ export function createProductSearch({ read = wordsOf, fold = foldText } = {}) {
         category,
         strainType !== 'none' && strainType,
         dispensaryId && storeWord(dispensaryId),
-        ...wordsOf(effect ?? ''),
+        query.menuType && hiddenWord(query.menuType),
+        ...(effect ? wordsOf(effect) : []),
       ];
-      const found = index.match(q, traits.filter(Boolean));
-      const { corrected } = found;
+      const { tiers, corrected } = index.match(q, traits.filter(Boolean));
       return {
-        hits: ranking.pageOf(found, { ...query, q: corrected ?? q }, options),
+        hits: ranking.pageOf(tiers, { ...query, q: corrected ?? q }, options),
         corrected,
       };
     },

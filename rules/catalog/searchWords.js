@@ -1,6 +1,7 @@
 // The words by which products are found, read alike from a product and from what a shopper types.
 // Orders store theirs, so a change to `wordsOf` or `wordsOfProduct` comes with a migration.
 import { foldText } from '../common/foldText.js';
+import { remembering } from '../common/remembering.js';
 import { isSoldByWeight } from '../common/vocabulary.js';
 import { isInCategory } from './productFilters.js';
 
@@ -42,52 +43,57 @@ const SPELLINGS = [
 ];
 
 /** "Grön Pre-Rolls, 1/8 oz" is ['gron', 'preroll', '3.5g']. */
-export const wordsOf = text =>
-  SPELLINGS.reduce(
-    (spelled, [pattern, word]) => spelled.replace(pattern, word),
+export function wordsOf(text) {
+  const spelled = SPELLINGS.reduce(
+    (sofar, [pattern, word]) => sofar.replace(pattern, word),
     text.toLowerCase(),
-  )
+  );
+  return spelled
     .split(/(\d+(?:[.:]\d+)+(?:m?g)?)/)
-    .flatMap((part, at) => (at % 2 ? part : foldText(part).split(' ')))
+    .map((part, at) => (at % 2 ? part : foldText(part)))
+    .join(' ')
+    .split(' ')
     .filter(Boolean);
-
-function sizeWords(product) {
-  const { weightG, thcMg, packCount } = product;
-  const [whole, word] = isSoldByWeight(product.category)
-    ? [weightG, gramWord]
-    : [thcMg, mg => `${rounded(mg)}mg`];
-  return {
-    pack: [whole && word(whole), packCount > 1 && `${packCount}pk`],
-    piece: [whole && packCount > 1 && word(whole / packCount)],
-  };
 }
 
 /** So that "growfather" finds "The Grow Father". */
 const joinedPairs = words => words.slice(1).map((word, at) => words[at] + word);
 
-/**
- * `traits` say what a product or an order's line is, and `named` what it is called.
- * `read` may be a `wordsOf` that remembers.
- */
-export function wordsOfProduct(product, read = wordsOf) {
-  const { category, form, strainType, effects = [] } = product;
-  const size = sizeWords(product);
-  const brand = read(product.brand);
-  return {
-    traits: [
-      category,
-      isInCategory(product, 'cbd') && 'cbd',
-      strainType !== 'none' && strainType,
-      ...[form ?? '', ...effects].flatMap(text => read(text)),
-      ...size.pack,
-    ].filter(Boolean),
-    named: [
-      ...read(product.name ?? product.nameSnapshot),
-      ...brand,
-      ...joinedPairs(brand),
-      ...size.piece,
-    ].filter(Boolean),
-  };
+const nameWords = remembering(wordsOf);
+const traitWords = remembering(wordsOf);
+const brandWords = remembering(brand => {
+  const words = wordsOf(brand);
+  return [...words, ...joinedPairs(words)];
+});
+const weightWord = remembering(gramWord);
+const doseWord = remembering(mg => `${rounded(mg)}mg`);
+
+/** `traits` say what a product or an order's line is, and `named` what it is called. */
+export function wordsOfProduct(product) {
+  const { category, form, strainType, effects = [], packCount } = product;
+  const isWeighed = isSoldByWeight(category);
+  const amount = isWeighed ? product.weightG : product.thcMg;
+  const amountWordOf = isWeighed ? weightWord : doseWord;
+  const traits = [
+    category,
+    isInCategory(product, 'cbd') && 'cbd',
+    strainType !== 'none' && strainType,
+  ].filter(Boolean);
+  const named = nameWords(product.name ?? product.nameSnapshot).slice();
+  const addTrait = word => traits.push(word);
+  traitWords(form ?? '').forEach(addTrait);
+  effects.forEach(effect => traitWords(effect).forEach(addTrait));
+  brandWords(product.brand).forEach(word => named.push(word));
+  if (amount) {
+    traits.push(amountWordOf(amount));
+  }
+  if (packCount > 1) {
+    traits.push(`${packCount}pk`);
+    if (amount) {
+      named.push(amountWordOf(amount / packCount));
+    }
+  }
+  return { traits, named };
 }
 
 /** The words of an order's code and receipt, as its row keeps them. */

@@ -8,7 +8,7 @@ const hasDigit = word => /\d/.test(word);
 // Batch numbers can far outnumber words, so they are shelved apart and never corrected to.
 const shelfOf = word => (hasDigit(word) ? `${word[0]}0` : word[0]);
 
-/** A bit for each letter. One edit changes at most two, which rules most words out cheaply. */
+/** A bit for each letter. One edit gains at most one and loses at most one, which rules most words out cheaply. */
 function lettersOf(word) {
   let letters = 0;
   for (let at = 0; at < word.length; at += 1) {
@@ -17,8 +17,7 @@ function lettersOf(word) {
   return letters;
 }
 
-function differsInAtMost(a, b, most) {
-  let bits = a ^ b;
+function hasAtMost(bits, most) {
   for (let count = 0; count < most; count += 1) {
     bits &= bits - 1;
   }
@@ -34,56 +33,82 @@ function editsBetween(typed, word) {
   return edits === 2 && sorted(typed) === sorted(word) ? 1 : edits;
 }
 
-const TRADE_SHELF = new Map(
-  TRADE_WORDS.filter(word => !hasDigit(word)).map(word => [
-    word,
-    lettersOf(word),
-  ]),
+/** Words and their letters side by side, so that a scan reads only numbers. */
+function shelve(shelves, name, word) {
+  if (!shelves.has(name)) {
+    shelves.set(name, { words: [], letters: [] });
+  }
+  const { words, letters } = shelves.get(name);
+  words.push(word);
+  letters.push(lettersOf(word));
+}
+
+function unshelve(shelves, name, word) {
+  const shelf = shelves.get(name);
+  const at = shelf.words.indexOf(word);
+  for (const list of [shelf.words, shelf.letters]) {
+    list[at] = list[list.length - 1];
+    list.pop();
+  }
+}
+
+const EMPTY_SHELF = { words: [], letters: [] };
+
+const TRADE_BY_LENGTH = new Map();
+TRADE_WORDS.filter(word => !hasDigit(word)).forEach(word =>
+  shelve(TRADE_BY_LENGTH, word.length, word),
 );
 
-export function createSpelling() {
-  const shelves = new Map();
-  return {
-    add(word) {
-      const name = shelfOf(word);
-      const shelf = shelves.get(name) ?? shelves.set(name, new Map()).get(name);
-      shelf.set(word, lettersOf(word));
-    },
+function collectNear(found, typed, most, { words, letters } = EMPTY_SHELF) {
+  const wanted = lettersOf(typed);
+  for (let at = 0; at < letters.length; at += 1) {
+    if (
+      hasAtMost(letters[at] & ~wanted, most) &&
+      hasAtMost(wanted & ~letters[at], most)
+    ) {
+      const edits = editsBetween(typed, words[at]);
+      if (edits > 0 && edits <= most) {
+        found.set(words[at], { word: words[at], edits });
+      }
+    }
+  }
+}
 
-    delete: word => shelves.get(shelfOf(word)).delete(word),
+export function createSpelling() {
+  const byStart = new Map();
+  const byLength = new Map();
+
+  const onShelves = change => word => {
+    change(byStart, shelfOf(word), word);
+    if (!hasDigit(word)) {
+      change(byLength, word.length, word);
+    }
+  };
+
+  return {
+    add: onShelves(shelve),
+    delete: onShelves(unshelve),
 
     startingWith(start) {
-      const words = [];
+      const { words, letters } = byStart.get(shelfOf(start)) ?? EMPTY_SHELF;
       const wanted = lettersOf(start);
-      shelves.get(shelfOf(start))?.forEach((letters, word) => {
-        if ((letters & wanted) === wanted && word.startsWith(start)) {
-          words.push(word);
+      const found = [];
+      for (let at = 0; at < letters.length; at += 1) {
+        if ((letters[at] & wanted) === wanted && words[at].startsWith(start)) {
+          found.push(words[at]);
         }
-      });
-      return words;
+      }
+      return found;
     },
 
     /** `[{ word, edits }]`: one wrong letter in a word of four, and two in a word of six. */
     near(typed) {
       const most = hasDigit(typed) ? 0 : editsAllowedIn(typed);
-      const wanted = lettersOf(typed);
       const found = new Map();
-      const consider = (letters, word) => {
-        if (
-          differsInAtMost(letters, wanted, 2 * most) &&
-          Math.abs(word.length - typed.length) <= most
-        ) {
-          const edits = editsBetween(typed, word);
-          if (edits > 0 && edits <= most) {
-            found.set(word, { word, edits });
-          }
+      for (let more = -most; most > 0 && more <= most; more += 1) {
+        for (const shelves of [TRADE_BY_LENGTH, byLength]) {
+          collectNear(found, typed, most, shelves.get(typed.length + more));
         }
-      };
-      if (most > 0) {
-        TRADE_SHELF.forEach(consider);
-        shelves.forEach(
-          (shelf, name) => name.length === 1 && shelf.forEach(consider),
-        );
       }
       return [...found.values()];
     },

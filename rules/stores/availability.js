@@ -1,4 +1,3 @@
-import { getDistance } from 'geolib';
 import { MINUTE } from '../common/time.js';
 
 export const LICENSE_TYPES = ['medical', 'adultUse', 'hybrid'];
@@ -13,9 +12,20 @@ export const takesReservations = store =>
   Boolean(store.hours && store.deliveryRadiusKm) &&
   store.menuRefreshedAt != null;
 
-/** Great-circle distance between two `{ lat, lng }`, to the meter. */
-export const distanceKm = (a, b) =>
-  getDistance([a.lng, a.lat], [b.lng, b.lat]) / 1000;
+const EARTH_RADIUS_M = 6_378_137;
+const radians = degrees => (degrees * Math.PI) / 180;
+const haversine = degrees => Math.sin(radians(degrees) / 2) ** 2;
+
+/**
+ * Great-circle distance between two `{ lat, lng }`, to the meter. geolib gives the same, but turns
+ * each number into text first, and a search asks this of every store.
+ */
+export function distanceKm(a, b) {
+  const narrowing = Math.cos(radians(a.lat)) * Math.cos(radians(b.lat));
+  const share = haversine(b.lat - a.lat) + narrowing * haversine(b.lng - a.lng);
+  const angle = 2 * Math.asin(Math.sqrt(Math.min(1, share)));
+  return Math.round(angle * EARTH_RADIUS_M) / 1000;
+}
 
 /** A store that has set no radius delivers nowhere. */
 export const deliversTo = (store, point) =>

@@ -1,6 +1,7 @@
 import { test } from 'node:test';
 import { expect } from 'expect';
 import fc from 'fast-check';
+import { getDistance } from 'geolib';
 import { deliversTo, distanceKm, isLicensedOn } from './availability.js';
 
 test('a license is good through its last day', () => {
@@ -39,12 +40,13 @@ test('a store with no radius delivers nowhere, not even next door', () => {
   expect(deliversTo({ ...store, deliveryRadiusKm: null }, store)).toBe(false);
 });
 
-test('distance is the same both ways, and zero to the same point', () => {
+test('distance is geolib’s, the same both ways, and zero to the same point', () => {
   const degrees = limit => fc.double({ min: -limit, max: limit, noNaN: true });
   const point = fc.record({ lat: degrees(90), lng: degrees(180) });
   fc.assert(
     fc.property(point, point, (a, b) => {
       expect(distanceKm(a, b)).toBeCloseTo(distanceKm(b, a), 2);
+      expect(distanceKm(a, b)).toBeCloseTo(getDistance(a, b) / 1000, 2);
       expect(distanceKm(a, a)).toBe(0);
     }),
     { seed: 4 },

@@ -1,88 +1,79 @@
-// The catalog's products for Search and Compare, indexed a few milliseconds at a time.
-import { setImmediate as nextTurn } from 'node:timers/promises';
-import { LRUCache } from 'lru-cache';
+// The catalog's products for Search and Compare, indexed a millisecond at a time.
 import { createProductSearch } from '../../../rules/catalog/productSearch.js';
-import { wordsOf } from '../../../rules/catalog/searchWords.js';
-import { foldText } from '../../../rules/common/foldText.js';
+import { forgetAnswers } from '../../../rules/common/remembering.js';
+import { spareTurn } from '../../platform/turns.js';
 
-const TURN_MS = 4;
-
-// Brands, forms, effects and many names repeat from one product to the next.
-function remembering(read) {
-  const answers = new LRUCache({ max: 5000, memoMethod: text => read(text) });
-  return text => answers.get(text) ?? answers.memo(text);
-}
+const TURN_MS = 1;
+// Reading the clock costs a tenth as much as indexing a product.
+const CHANGES_PER_LOOK = 16;
 
 export function createProductIndex() {
-  const search = createProductSearch({
-    read: remembering(wordsOf),
-    fold: remembering(foldText),
-  });
+  const search = createProductSearch();
   const byKey = new Map();
-  // By id: a product's latest state, or null for one that is gone.
-  const changes = new Map();
-  // Reading one menu should not pay for indexing it, so nothing is until the first search.
-  let isUsed = false;
+  // Reading one menu should not pay for indexing it, so products wait here until the first search.
+  let unasked = new Set();
+  // From then on, changes wait here in order: a product's latest state, or the id of one that is gone.
+  let changes = [];
+  let applied = 0;
   let indexing = null;
 
-  function apply(id, product) {
-    const old = search.get(id);
+  function apply(change) {
+    const product = typeof change === 'string' ? null : change;
+    const old = product ? search.set(product) : search.delete(change);
+    // A new price comes in the same object.
     if (old === product) {
-      // Only its price has changed, in place.
-      search.set(product);
       return;
     }
     if (old) {
-      const rest = byKey.get(old.productKey).filter(other => other !== old);
-      byKey.set(old.productKey, rest);
-      if (rest.length === 0) {
+      const listings = byKey.get(old.productKey);
+      listings.splice(listings.indexOf(old), 1);
+      if (listings.length === 0) {
         byKey.delete(old.productKey);
       }
     }
-    if (product) {
-      const others = byKey.get(product.productKey) ?? [];
-      byKey.set(product.productKey, others.concat(product));
-      search.set(product);
-    } else {
-      search.delete(id);
+    if (product && !byKey.get(product.productKey)?.push(product)) {
+      byKey.set(product.productKey, [product]);
     }
   }
 
   async function applyChanges() {
     let turnEnd = 0;
-    for (const id of changes.keys()) {
-      if (performance.now() > turnEnd) {
-        await nextTurn();
+    while (applied < changes.length) {
+      if (applied % CHANGES_PER_LOOK === 0 && performance.now() > turnEnd) {
+        await spareTurn();
         turnEnd = performance.now() + TURN_MS;
       }
-      const product = changes.get(id);
-      changes.delete(id);
-      apply(id, product);
+      apply(changes[applied++]);
     }
+    [changes, applied] = [[], 0];
+    forgetAnswers();
   }
 
   const catchUp = () =>
     (indexing ??= applyChanges().finally(() => (indexing = null)));
 
-  function note(id, product) {
-    changes.set(id, product);
-    if (isUsed) {
-      catchUp();
-    }
+  function note(change) {
+    changes.push(change);
+    catchUp();
   }
 
   return {
-    add: product => note(product.id, product),
+    add: product => (unasked ? unasked.add(product) : note(product)),
 
-    remove: ({ id }) => (isUsed ? note(id, null) : changes.delete(id)),
+    remove: product => (unasked ? unasked.delete(product) : note(product.id)),
 
-    /** Await this before `withKey` or `search`. */
+    /** Await this before `get`, `withKey` or `search`. */
     async ready() {
-      isUsed = true;
-      while (changes.size > 0) {
+      if (unasked) {
+        changes = [...unasked];
+        unasked = null;
+      }
+      while (changes.length > 0) {
         await catchUp();
       }
     },
+
+    get: search.get,
 
     withKey: productKey => byKey.get(productKey) ?? [],
 

@@ -22,7 +22,6 @@ import { found } from '../../platform/refusal.js';
 
 const positionSchema = z.object({
   rank: z.number(),
-  key: z.number(),
   name: z.string(),
   id: z.string(),
 });
@@ -64,16 +63,11 @@ export async function searchProducts({ catalog, clock }, query) {
   const { index, storeOf } = await catalog.everything();
   const today = clock.today();
   const { hits, corrected } = index.search(query, {
-    placeOf: product => placeOf(storeOf(product), query, today),
+    placeOf: seller => placeOf(storeOf(seller), query, today),
     after: readCursor(query.cursor, positionSchema),
     limit: PAGE_SIZE + 1,
   });
-  const page = pageOf(hits, ({ rank, key, name, id }) => ({
-    rank,
-    key,
-    name,
-    id,
-  }));
+  const page = pageOf(hits, ({ rank, name, id }) => ({ rank, name, id }));
   const items = page.items.map(hit => hit.product);
   return {
     items,
