@@ -1,6 +1,5 @@
 // The keys by which one product is known across stores, sizes and batches.
 import { doseOf } from '../../../../rules/catalog/sameProduct.js';
-import { foldText } from '../../../../rules/common/foldText.js';
 import { isSoldByWeight } from '../../../../rules/common/vocabulary.js';
 import {
   CANNABINOIDS,
@@ -14,10 +13,9 @@ import {
 import { withoutFormWords } from './productForms.js';
 import {
   brandLengthAt,
-  brandOf,
-  isOnlyBrand,
-  partsOfName,
+  readName,
   wordsOf,
+  wordsOfFolded,
 } from './productName.js';
 import { remembering } from './remembering.js';
 
@@ -88,11 +86,16 @@ const withoutMoods = part =>
 const detailsOf = category =>
   isSoldByWeight(category) ? STRAIN_DETAILS : RECIPE_DETAILS;
 
-function ownText(part, category, brand) {
-  const plain = isSoldByWeight(category)
-    ? part.replace(STRAIN_ASIDE, ' ')
-    : withoutMoods(part);
-  const words = withoutBrand(wordsOf(plain.replace(RATIO, ' ')), brand);
+function ownText({ text, folded }, category, brand) {
+  const plain = (
+    isSoldByWeight(category)
+      ? text.replace(STRAIN_ASIDE, ' ')
+      : withoutMoods(text)
+  ).replace(RATIO, ' ');
+  const words = withoutBrand(
+    plain === text ? wordsOfFolded(folded) : wordsOf(plain),
+    brand,
+  );
   return withoutFormWords(
     category,
     words.join(' ').replace(detailsOf(category), ' '),
@@ -131,19 +134,15 @@ function recipeTitle(text, { form, strainType }) {
 
 /** Where nothing of its own is left, a name counts whole. */
 function wholeTitle(parts, brand) {
-  const words = wordsOf(parts.join(' '));
+  const words = parts.flatMap(part => wordsOfFolded(part.folded));
   return runTogether(withoutBrand(words, brand)) || runTogether(words);
 }
 
 /** The same for one product at every store, in every size and batch. */
-export function productKeyOf(product) {
+export function productKeyOf(product, named = readName(product)) {
   const { name, category } = product;
-  const brand = brandOf(product.brand ?? '');
-  const parts = partsOfName(category, name);
-  const text = parts
-    .filter(part => !isOnlyBrand(part, category, brand))
-    .map(part => ownText(part, category, brand))
-    .join(' ');
+  const { brand, parts, own } = named;
+  const text = own.map(part => ownText(part, category, brand)).join(' ');
   const titleOf = isSoldByWeight(category) ? strainTitle : recipeTitle;
   const title =
     titleOf(text, product) ||
@@ -175,32 +174,28 @@ function sizeOf(product) {
 }
 
 /** What the product's key leaves out, and a re-order must not: "1:1", "CBN", "RSO". */
-function recipeOf({ name, category }) {
-  const text = partsOfName(category, name).join(' ');
-  const folded = foldText(text);
+function recipeOf(category, parts) {
+  const text = parts.map(part => part.text).join(' ');
+  const folded = parts.map(part => part.folded).join(' ');
   const words = [
     ...(text.match(RATIO) ?? []),
     ...(folded.match(CANNABINOIDS) ?? []).filter(word => word !== 'thc'),
-    ...[detailsOf(category), STRAIN_TYPE].flatMap(
-      pattern => folded.match(pattern) ?? [],
-    ),
+    ...(folded.match(detailsOf(category)) ?? []),
+    ...(folded.match(STRAIN_TYPE) ?? []),
   ];
   return [...new Set(words)].sort().join(' ');
 }
 
-/** The same for the batches of one size, pack, form, strain type and recipe. */
-export const variantKeyOf = (product, productKey = productKeyOf(product)) =>
-  [
+/** `variantKey` is the same for the batches of one size, pack, form, strain type and recipe. */
+export function keysOf(product, named = readName(product)) {
+  const productKey = productKeyOf(product, named);
+  const variantKey = [
     productKey,
     sizeOf(product),
     product.packCount,
     product.form,
     product.strainType,
-    recipeOf(product),
+    recipeOf(product.category, named.parts),
   ].join('|');
-
-/** What is worked out from a product's name, for its row. */
-export function keysOf(product) {
-  const productKey = productKeyOf(product);
-  return { productKey, variantKey: variantKeyOf(product, productKey) };
+  return { productKey, variantKey };
 }

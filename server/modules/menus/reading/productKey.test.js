@@ -3,7 +3,7 @@ import { expect } from 'expect';
 import fc from 'fast-check';
 import { amountsOf } from './amounts.js';
 import { formOf } from './productForms.js';
-import { productKeyOf, variantKeyOf } from './productKey.js';
+import { keysOf, productKeyOf } from './productKey.js';
 import { displayNameOf } from './productName.js';
 
 const key = (name, brand = 'Rythm', category = 'flower') =>
@@ -19,7 +19,7 @@ function variant(cells) {
     size: '3.5g',
     ...cells,
   };
-  return variantKeyOf({ ...row, ...amountsOf(row), form: formOf(row) });
+  return keysOf({ ...row, ...amountsOf(row), form: formOf(row) }).variantKey;
 }
 
 for (const name of [

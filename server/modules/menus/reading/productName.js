@@ -30,13 +30,13 @@ const JOINING_WORDS = ['the', 'and', 'n', 'by'];
 const COMPANY_WORDS =
   /^(co|company|llc|inc|brands?|cannabis|edibles|confections|flowers?|standard|farms?|labs?|extracts|premium|reserve)$/;
 
-export const wordsOf = text =>
-  foldText(text)
-    .split(' ')
-    .filter(word => word && !JOINING_WORDS.includes(word));
+export const wordsOfFolded = folded =>
+  folded.split(' ').filter(word => word && !JOINING_WORDS.includes(word));
+
+export const wordsOf = text => wordsOfFolded(foldText(text));
 
 /** The name between its bars, without sizes, test results, batch codes, strain letters and offers. */
-export const partsOfName = remembering((category, name) => {
+function partsOfName(category, name) {
   const { rest } = splitPotencies(name, category);
   return MARKERS.reduce(
     (text, marker) => text.replace(marker, ' '),
@@ -46,10 +46,10 @@ export const partsOfName = remembering((category, name) => {
     .split(BARS)
     .map(part => part.replace(LOOSE_ENDS, '').replace(BATCH_AT_END, ''))
     .filter(part => part && !NO_NAME.test(part));
-});
+}
 
 /** A brand's `key`, and the `spellings` by which a name may repeat it, longest first. */
-export const brandOf = remembering(brand => {
+const brandOf = remembering(brand => {
   const [maker] = brand.replace(/(\S) \(.*\)$/, '$1').split(/ x /i);
   const words = wordsOf(maker.replace(/\bdoctor\b/i, 'Dr'));
   const distinctive = words.filter(word => !COMPANY_WORDS.test(word));
@@ -88,14 +88,29 @@ export function brandLengthAt(words, start, { spellings }) {
 }
 
 /** A part may be the brand alone, even shortened: "Lowell Pre-Rolls" for "Lowell Herb Co." */
-export const isOnlyBrand = (part, category, brand) =>
+const isOnlyBrand = (folded, category, brand) =>
   brand.starts.includes(
-    wordsOf(withoutFormWords(category, foldText(part))).join(''),
+    wordsOfFolded(withoutFormWords(category, folded)).join(''),
   );
+
+/** A name taken apart, once for its display name and both keys. `own` are the parts that are not just the `brand`. */
+export function readName({ name, brand: written, category }) {
+  const brand = brandOf(written ?? '');
+  const parts = partsOfName(category, name).map(text => ({
+    text,
+    folded: foldText(text),
+  }));
+  const own = parts.filter(part => !isOnlyBrand(part.folded, category, brand));
+  return { brand, parts, own };
+}
 
 const wordOf = remembering(piece => wordsOf(piece).join(''));
 
-function withoutLeadingBrand(part, brand) {
+function withoutLeadingBrand({ text: part, folded }, brand) {
+  const [first] = wordsOfFolded(folded);
+  if (!brand.spellings.some(spelling => spelling.startsWith(first))) {
+    return part.replace(LOOSE_ENDS, '');
+  }
   const pieces = part.split(/(?<=[\s-])/);
   const words = pieces.map(piece => wordOf(piece));
   const rest = pieces.slice(brandLengthAt(words, 0, brand)).join('');
@@ -104,17 +119,16 @@ function withoutLeadingBrand(part, brand) {
 }
 
 /** "Elm | Maple Haze 3.5g T22.1% H 01234" is "Maple Haze". */
-export function displayNameOf({ name, brand, category }) {
-  const maker = brandOf(brand);
-  const parts = partsOfName(category, name);
-  const unbranded = parts.map(part => withoutLeadingBrand(part, maker));
-  const own = unbranded.filter(
-    (part, at) =>
-      !isOnlyBrand(parts[at], category, maker) &&
-      /\S/.test(withoutFormWords(category, foldText(part))),
+export function displayNameOf(product, named = readName(product)) {
+  const unbranded = part => withoutLeadingBrand(part, named.brand);
+  const saysMore = part =>
+    /\S/.test(withoutFormWords(product.category, foldText(part)));
+  const own = named.own.map(unbranded).filter(saysMore);
+  const shown =
+    own.length > 0 ? own : named.parts.map(unbranded).filter(Boolean);
+  return (
+    shown.join(' · ') ||
+    named.parts.map(part => part.text).join(' · ') ||
+    product.name
   );
-  const shown = [own, unbranded.filter(Boolean), parts].find(
-    found => found.length > 0,
-  );
-  return shown ? shown.join(' · ') : name;
 }

@@ -164,6 +164,9 @@ function unitOfBare(letter, value, category, before) {
  */
 export function splitPotencies(text, category) {
   const potencies = [];
+  if (!/[tc][.,]?\d|%/i.test(text)) {
+    return { rest: text, potencies };
+  }
   const spaced = text.replace(RESULT_PAIR, '$1$4 $2$3');
   const rest = spaced.replace(POTENCY, (marker, ...groups) => {
     const [initial, figure, written, wordBefore, pct, barePct, wordAfter] =

@@ -11,7 +11,7 @@ import { categoryOf } from './categories.js';
 import { MENU_COLUMNS } from './columns.js';
 import { formOf } from './productForms.js';
 import { keysOf } from './productKey.js';
-import { displayNameOf } from './productName.js';
+import { displayNameOf, readName } from './productName.js';
 import { remembering } from './remembering.js';
 import { restrictionsOf, withholding } from './restrictions.js';
 
@@ -175,10 +175,11 @@ export function readRow(row, saleRooms) {
   }
   const { menuType, kinds } = restrictionsOf(row, saleRooms);
   const facts = Object.assign(cells, { category, subcategory });
+  const named = readName(facts);
   const product = {
     externalSku: readSku(filled(cells, 'sku')),
     name: filled(cells, 'name'),
-    displayName: displayNameOf(facts),
+    displayName: displayNameOf(facts, named),
     brand: cells.brand,
     category,
     form: formOf(facts),
@@ -194,6 +195,10 @@ export function readRow(row, saleRooms) {
     onHand: readStock(cells),
     menuType,
   };
-  Object.assign(product, keysOf(product), withholding(kinds, product.onHand));
+  Object.assign(
+    product,
+    keysOf(product, named),
+    withholding(kinds, product.onHand),
+  );
   return { product };
 }
