@@ -197,6 +197,29 @@ test('a sale with no signal on a reassigned job is one card, stays its seller’
   await see('$48.04 collected in cash');
 });
 
+test('a sale on record as Eli’s moves to Dana, whose cash-up has its money throughout', async () => {
+  const job = await addJob(world, 'en_route');
+  await reassign(job);
+  await backend.as(rita).post(`${job.path}/take-over`);
+  await reportSale({ ...job, dana: eli }, { reportId: 'eli' });
+  await reportSale(job);
+  await renderApp({ as: job.dana });
+  await openTab('Cash-up');
+  await see(`Cash for ${job.order.code}, not settled yet`);
+
+  await asReviewer(job);
+  await see(/on record as sold by Eli Ward/);
+  await see(/Handed over: 1 × Maple Haze/);
+  await findControl('Record a second sale');
+  await press('Move the sale to this driver');
+  await press('Yes, move it');
+  await see(/Dana took the payment/);
+  await see('Paid to Dana');
+  expect((await backend.as(rita).get('/cash-up')).body.drivers).toMatchObject([
+    { name: 'Dana Brooks', cashCents: 4804, unsettled: [] },
+  ]);
+});
+
 test('“Can’t deliver” with no signal, straight after pick-up, is recorded though the job was reassigned', async () => {
   const job = await addJob(world, 'picked_up');
   await loseSignalOn(job);

@@ -6,18 +6,12 @@ import {
   setStaffDisabled,
 } from '../../server/modules/accounts/index.js';
 import { DAY, MINUTE } from '../../server/platform/clock.js';
+import { signUpOf } from '../support/documents.js';
 import { startMailHost } from '../support/mailHost.js';
 import { startServer } from '../support/server.js';
 import { outcomeOf } from '../support/shop.js';
 
-const SAM = {
-  email: 'sam@example.com',
-  password: 'a long password',
-  legalName: 'Sam Rivera',
-  dob: '1990-05-04',
-  phone: '860-555-0100',
-  customerType: 'recreational',
-};
+const SAM = signUpOf();
 const NEW_PASSWORD = 'another long password';
 
 async function setUp(t, options) {

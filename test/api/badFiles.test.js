@@ -1,6 +1,5 @@
 // Damaged files go through the real importers and the real database.
-import { mkdtemp, rm, writeFile } from 'node:fs/promises';
-import { tmpdir } from 'node:os';
+import { writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { test } from 'node:test';
 import { expect } from 'expect';
@@ -20,13 +19,13 @@ import {
   ODD_VALUES,
   spoiled,
 } from '../support/oddValues.js';
+import { scratchFolder } from '../support/scratch.js';
 import { startServer } from '../support/server.js';
 
 /** Each file is read or refused with a FileError, and afterward `paths` still answer. */
 async function expectToCope(t, prepare) {
   const server = await startServer(t);
-  const folder = await mkdtemp(join(tmpdir(), 'bad-files-'));
-  t.after(() => rm(folder, { recursive: true }));
+  const folder = scratchFolder(t);
   const client = server.as(await server.world.addCustomer());
   const { files, read, paths } = await prepare(server);
   const outcomes = new Set();

@@ -1,10 +1,8 @@
-import { mkdtempSync, rmSync } from 'node:fs';
-import { tmpdir } from 'node:os';
-import { join } from 'node:path';
 import { test } from 'node:test';
 import { expect } from 'expect';
 import { updateUser } from '../../server/modules/accounts/index.js';
-import { createTestDatabase, startServer } from '../support/server.js';
+import { lastingDatabase } from '../support/scratch.js';
+import { startServer } from '../support/server.js';
 import { january, outcomeOf, startShop } from '../support/shop.js';
 
 const key = 'checkout-1';
@@ -178,9 +176,7 @@ test('a customer has at most 10 open reservations', async t => {
 });
 
 test('the answer to Confirm is lost and the app retries, even after a restart: the same reservation, one hold', async t => {
-  const database = await createTestDatabase();
-  const dataDir = mkdtempSync(join(tmpdir(), 'retry-'));
-  const env = database ? { DATABASE_URL: database.url } : { DATA_DIR: dataDir };
+  const { env, drop } = await lastingDatabase();
   const { server, world, flower, sam } = await startShop(undefined, {
     env,
     menu: [{ stock: 2 }],
@@ -193,8 +189,7 @@ test('the answer to Confirm is lost and the app retries, even after a restart: t
 
   // By now the slot has begun, and the stock is all held.
   const restarted = await startServer(t, { env, now: cart.slotStart });
-  t.after(() => database?.drop());
-  t.after(() => rmSync(dataDir, { recursive: true }));
+  t.after(drop);
   answers.push(await send(restarted));
   expect(answers.map(({ status, body }) => [status, body.id])).toEqual(
     Array(4).fill([201, answers[0].body.id]),

@@ -1,5 +1,4 @@
-import { mkdtemp, rm, utimes, writeFile } from 'node:fs/promises';
-import { tmpdir } from 'node:os';
+import { utimes, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { test } from 'node:test';
 import { setTimeout as sleep } from 'node:timers/promises';
@@ -16,6 +15,7 @@ import { refreshFeeds } from '../../server/workflows/feeds/refreshFeeds.js';
 import { startFeedHost } from '../support/feedHost.js';
 import { SECRET, startFeeds } from '../support/feeds.js';
 import { menuCsv, menuRow } from '../support/menuFiles.js';
+import { scratchFolder } from '../support/scratch.js';
 
 const MENU = menuCsv([menuRow('A'), menuRow('B')]);
 const serveMenu = (_, response) => response.end(MENU);
@@ -162,8 +162,7 @@ test('several readers read a feed once, and take over from one that died', async
 
 test('a feed file is as old as its last writing, and its rejected rows are shown', async t => {
   const feeds = await startFeeds(t);
-  const folder = await mkdtemp(join(tmpdir(), 'feed-'));
-  t.after(() => rm(folder, { recursive: true }));
+  const folder = scratchFolder(t);
   const file = join(folder, 'menu.json');
   const writtenAt = new Date(feeds.clock.now());
   await writeFile(

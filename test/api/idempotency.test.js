@@ -1,23 +1,14 @@
-import { mkdtemp, rm } from 'node:fs/promises';
-import { tmpdir } from 'node:os';
-import { join } from 'node:path';
 import { test } from 'node:test';
 import { expect } from 'expect';
 import { HOUR, MINUTE } from '../../server/platform/clock.js';
-import { sendId } from '../support/documents.js';
-import { createTestDatabase, startServer } from '../support/server.js';
+import { sendId, signUpOf } from '../support/documents.js';
+import { lastingDatabase } from '../support/scratch.js';
+import { startServer } from '../support/server.js';
 import { approvalOf } from '../support/world.js';
 
 const KEY = { 'idempotency-key': 'one-tap' };
 const WORK = { line: '5 New Barn Rd', city: 'Bolton', zip: '06043' };
-const SIGN_UP = {
-  email: 'new@example.com',
-  password: 'a long new password',
-  legalName: 'Nia Okafor',
-  dob: '1990-05-04',
-  phone: '860-555-0101',
-  customerType: 'recreational',
-};
+const SIGN_UP = signUpOf({ email: 'new@example.com', legalName: 'Nia Okafor' });
 
 const rowsOf = ({ context }, table) =>
   context.db.selectFrom(table).selectAll().execute();
@@ -173,22 +164,19 @@ test('deleting an account can be repeated, and takes every kept answer about it'
 });
 
 test('copies sent to two servers on one database make one record', async t => {
-  const DATA_DIR = await mkdtemp(join(tmpdir(), 'writes-'));
-  const database = await createTestDatabase();
-  const env = database ? { DATABASE_URL: database.url } : { DATA_DIR };
+  const { env, drop } = await lastingDatabase();
   const servers = [
     await startServer(null, { env }),
     await startServer(null, { env }),
   ];
   t.after(async () => {
     await Promise.all(servers.map(server => server.close()));
-    await database?.drop();
-    await rm(DATA_DIR, { recursive: true });
+    await drop();
   });
   const sam = await servers[0].world.addCustomer({ address: null });
   const send = server => server.as(sam).post('/addresses', WORK, KEY);
   // In one process, a second SQLite connection would block the first one's turn.
-  const answers = database
+  const answers = env.DATABASE_URL
     ? await Promise.all([...servers, ...servers].map(send))
     : [await send(servers[0]), await send(servers[1])];
   const [{ id }, ...others] = await rowsOf(servers[1], 'addresses');

@@ -84,7 +84,7 @@ const RUNS = {
     },
   },
   'sales that cross': {
-    lengthBySeed: { 12: 60 },
+    lengthBySeed: { 1: 40, 4: 40 },
     stock: [500, 500],
     slotCapacity: 50,
     adults: 12,

@@ -1,10 +1,10 @@
-import { mkdtempSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
-import { tmpdir } from 'node:os';
+import { readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { test } from 'node:test';
 import { expect } from 'expect';
 import { importAddresses } from '../../server/modules/places/importing/importAddresses.js';
 import { menuCsv } from '../support/menuFiles.js';
+import { scratchFolder } from '../support/scratch.js';
 import { startServer } from '../support/server.js';
 import { january, outcomeOf, startShop } from '../support/shop.js';
 
@@ -114,8 +114,7 @@ test('a medical sign-up whose card is not yet approved: adult-use menu, limit an
 });
 
 function writeInventedState(t) {
-  const folder = mkdtempSync(join(tmpdir(), 'state-'));
-  t.after(() => rmSync(folder, { recursive: true }));
+  const folder = scratchFolder(t);
   const shipped = JSON.parse(
     readFileSync(new URL('../../states/connecticut.json', import.meta.url)),
   );

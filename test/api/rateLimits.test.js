@@ -2,20 +2,14 @@
 import { test } from 'node:test';
 import { expect } from 'expect';
 import { HOUR } from '../../server/platform/clock.js';
+import { signUpOf } from '../support/documents.js';
 import { startServer } from '../support/server.js';
 
 // These only label a request, in the header that a proxy adds.
 const NETWORK = '198.51.100.7';
 const ELSEWHERE = '203.0.113.9';
 
-const person = number => ({
-  email: `person${number}@example.com`,
-  password: 'a long password',
-  legalName: 'Sam Rivera',
-  dob: '1990-05-04',
-  phone: '860-555-0100',
-  customerType: 'recreational',
-});
+const person = number => signUpOf({ email: `person${number}@example.com` });
 
 const postingFrom = (server, address) => (path, body) =>
   server.as().post(path, body, { 'x-forwarded-for': address });

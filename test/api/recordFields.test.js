@@ -1,6 +1,7 @@
 // Outside programs rely on these field names, and on sending no more than a route needs.
 import { test } from 'node:test';
 import { expect } from 'expect';
+import { signUpOf } from '../support/documents.js';
 import { startShop } from '../support/shop.js';
 
 test('a reviewer can cancel with no reason', async t => {
@@ -38,14 +39,15 @@ test('an item names its reservation, and a review names its author to nobody els
 
 test('a user’s registry number comes masked', async t => {
   const { server } = await startShop(t);
-  const { body } = await server.as().post('/auth/signup', {
-    email: 'pat@example.com',
-    password: 'a long password',
-    legalName: 'Pat Lee',
-    dob: '1990-05-04',
-    phone: '860-555-0100',
-    customerType: 'medical',
-    registryNumber: 'MMP-7654321',
-  });
+  const { body } = await server
+    .as()
+    .post(
+      '/auth/signup',
+      signUpOf({
+        email: 'pat@example.com',
+        customerType: 'medical',
+        registryNumber: 'MMP-7654321',
+      }),
+    );
   expect(body.user.registryNumber).toBe('••••4321');
 });

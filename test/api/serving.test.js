@@ -5,18 +5,14 @@ import { join } from 'node:path';
 import { test } from 'node:test';
 import { expect } from 'expect';
 import { DAY } from '../../server/platform/clock.js';
+import { signUpOf } from '../support/documents.js';
 import { createSite, eventually } from '../support/site.js';
 import { openSocket } from '../support/socket.js';
 
-const SAM = {
-  email: 'sam@example.com',
-  password: 'a long password',
-  legalName: 'Sam Rivera',
-  dob: '1990-05-04',
-  phone: '860-555-0100',
+const SAM = signUpOf({
   customerType: 'medical',
   registryNumber: 'MMP-0012345',
-};
+});
 
 test('serve starts empty, and logs JSON with no personal data', async t => {
   const server = await (await createSite(t)).serve();

@@ -89,6 +89,45 @@ test('a bag changes hands on four phones', async t => {
   await checkScreen(desk, 'custody-record-step');
 });
 
+test('two drivers sell one order, and each has their own cash', async t => {
+  const { server, open } = await startBrowser(t);
+  const { world } = server;
+  const { dana, sam, order, path } = await addJob(world, 'en_route', {
+    lineCount: 2,
+  });
+  const eli = await world.addDriver({ legalName: 'Eli Ward' });
+  const rita = await world.addReviewer();
+  await server.as(rita).post(`${path}/driver`, { driverId: eli.id });
+  await server.as(rita).post(`${path}/return`);
+  for (const status of ['picked_up', 'en_route']) {
+    await server.as(eli).post(`${path}/status`, { status });
+  }
+  for (const driver of [eli, dana]) {
+    await server.as(driver).post(`${path}/door-reports`, {
+      ...world.saleFor(sam, order),
+      reportId: driver.id,
+      happenedAt: '2027-01-06T12:00:00-05:00',
+    });
+  }
+
+  const [desk, phone] = await Promise.all([rita, dana].map(as => open({ as })));
+  await openTab(phone, 'Cash-up');
+  await see(phone, `Cash for ${order.code}, not settled yet`);
+  await checkScreen(phone, 'custody-unsettled-cash');
+  await openTab(desk, 'Dispatch');
+  await openJob(desk, { order });
+  await control(desk, 'Dismiss report').scrollIntoViewIfNeeded();
+  await checkScreen(desk, 'custody-contested');
+  await press(desk, 'Record a second sale');
+  await see(desk, 'Did both drivers hand over a bag?');
+  await checkScreen(desk, 'custody-second-sale');
+  await press(desk, 'Yes, two were sold');
+  await desk
+    .getByText(/^Delivered a second time, as \w{6}$/)
+    .scrollIntoViewIfNeeded();
+  await checkScreen(desk, 'custody-sold-again');
+});
+
 test('a full evening, a short line and a job that may not leave the store yet', async t => {
   const { server, open } = await startBrowser(t);
   const { world } = server;

@@ -1,27 +1,14 @@
 // Today's server on release 1.0's database, at the instant when it was saved.
-import { mkdtempSync, rmSync } from 'node:fs';
-import { tmpdir } from 'node:os';
-import { join } from 'node:path';
-import { createTestDatabase, startServer } from '../support/server.js';
+import { lastingDatabase } from '../support/scratch.js';
+import { startServer } from '../support/server.js';
 import { release, restorePostgres, restoreSqlite } from './restore.js';
-
-async function restore(feedHost) {
-  const database = await createTestDatabase();
-  if (database) {
-    await restorePostgres(database.url, feedHost);
-    return { place: { DATABASE_URL: database.url }, drop: database.drop };
-  }
-  const folder = mkdtempSync(join(tmpdir(), 'released-'));
-  restoreSqlite(folder, feedHost);
-  return {
-    place: { DATA_DIR: folder },
-    drop: () => rmSync(folder, { recursive: true }),
-  };
-}
 
 /** Run the jobs only with a `feedHost` of the test's own: they fetch the stores' feeds. */
 export async function openReleased(t, { feedHost } = {}) {
-  const { place, drop } = await restore(feedHost);
+  const { env: place, drop } = await lastingDatabase();
+  await (place.DATABASE_URL
+    ? restorePostgres(place.DATABASE_URL, feedHost)
+    : restoreSqlite(place.DATA_DIR, feedHost));
   const env = { ...place, ENCRYPTION_KEY: release.encryptionKey };
   const server = await startServer(null, { now: release.now, env });
   t.after(async () => {

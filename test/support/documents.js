@@ -50,17 +50,23 @@ const deskOf = client => ({
 
 let signUps = 0;
 
+/** What sign-up is sent. */
+export const signUpOf = details => ({
+  email: 'sam@example.com',
+  password: 'a long password',
+  legalName: 'Sam Rivera',
+  dob: '1990-05-04',
+  phone: '860-555-0100',
+  customerType: 'recreational',
+  ...details,
+});
+
 /** A client for a customer who has signed up and sent nothing yet. */
 export async function newCustomer(server, details) {
-  const { body } = await server.as().post('/auth/signup', {
-    email: `newcomer${++signUps}@example.com`,
-    password: 'a long password',
-    legalName: 'Sam Rivera',
-    dob: '1990-05-04',
-    phone: '860-555-0100',
-    customerType: 'recreational',
-    ...details,
-  });
+  const email = `newcomer${++signUps}@example.com`;
+  const { body } = await server
+    .as()
+    .post('/auth/signup', signUpOf({ email, ...details }));
   const client = server.as(body.token);
   return {
     ...client,

@@ -164,7 +164,7 @@ export const REPORT_STEPS = {
     await send(scene, order, { ...report, id, driver: holder }, sale);
     const bag = order.totalCents === totalCents ? 'the same' : 'another';
     if (order.goods === 'sold') {
-      return `${bag} bag sold, ${await settle(scene, order, order.reports[0], e)}`;
+      return `${bag} bag sold, ${await settle(scene, order, order.reports[0], 1 + (e % 2))}`;
     }
     const place = order.goods;
     const nextSale = world.saleFor(order.customer, order);

@@ -2,25 +2,16 @@
 
 import sharp from 'sharp';
 import { MAX_PHOTO_MEGAPIXELS } from '../../../rules/identity/documents.js';
+import { decodeOnly, fitted } from '../../platform/files/decoding.js';
 import { parseLicense } from './aamva.js';
 
 const LONG_SIDE = 2000;
 const JPEG_QUALITY = 85;
 const POCKET = { side: 1000, quality: 65 };
 
-sharp.cache(false);
-sharp.concurrency(1);
-sharp.block({ operation: ['VipsForeignLoad'] });
-sharp.unblock({
-  operation: ['Jpeg', 'Png', 'Webp'].map(
-    kind => `VipsForeignLoad${kind}Buffer`,
-  ),
-});
+decodeOnly(['Jpeg', 'Png', 'Webp']);
 
-const upright = (bytes, side = LONG_SIDE) =>
-  sharp(bytes, { autoOrient: true, failOn: 'error' })
-    .resize(side, side, { fit: 'inside', withoutEnlargement: true })
-    .flatten({ background: 'white' });
+const upright = (bytes, side = LONG_SIDE) => fitted(bytes, side);
 
 async function readLicense(bytes) {
   // A worker that only resizes photos starts sooner without it.
