@@ -59,6 +59,9 @@ export async function buildApp(context, extend = () => {}) {
   });
   await app.register(compress, {
     threshold: 4096,
+    zlibOptions: { level: 3 },
+    // Up to here compressing at once takes less of this thread than a stream does.
+    syncThreshold: 256 * 1024,
     encodings: ['gzip'],
     globalDecompression: false,
   });

@@ -4,6 +4,7 @@ import { buildApp } from './app.js';
 import { isVaultCurrent } from './platform/crypto/encryptionKey.js';
 import { startJobs } from './platform/jobRunner.js';
 import { repeat } from './platform/repeat.js';
+import { storeListJson } from './workflows/browsing/storeList.js';
 import { watchDatabase } from './workflows/live/watching.js';
 
 const DRAIN_MS = 20_000;
@@ -38,6 +39,8 @@ export async function serveUntilStopped(context, jobs, onListening) {
   ]);
   const stopWatching = await watchDatabase(context);
   const app = await buildApp(context);
+  // Labelling a week of every store's hours would otherwise hold up the first customers.
+  await storeListJson(context, {});
   const url = await app.listen({ host, port, backlog: 4096 });
   const stopJobs = await startJobs(context, jobs);
   const key = watchKey(context);

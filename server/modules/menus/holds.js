@@ -5,17 +5,15 @@ import { quantitiesOf } from '../../../rules/ordering/reducing.js';
 import { together } from '../../platform/db/database.js';
 import { prepared } from '../../platform/db/prepared.js';
 import { forgetMenuSource } from './menuStates.js';
+import { numberById } from './productWrites.js';
 
 const LARGE_HOLD_QTY = 10;
 
-const addToHeld = prepared((db, shifts, { version, now }) => {
-  const cases = shifts.map(
-    ([id, qty]) => sql`when ${id} then cast(${qty} as bigint)`,
-  );
-  return db
+const addToHeld = prepared((db, shifts, { version, now }) =>
+  db
     .updateTable('products')
     .set({
-      held: sql`held + case id ${sql.join(cases, sql` `)} end`,
+      held: sql`held + ${numberById(shifts)}`,
       wasOrdered: sql.lit(1),
       version,
       updatedAt: now,
@@ -25,8 +23,8 @@ const addToHeld = prepared((db, shifts, { version, now }) => {
       'in',
       shifts.map(([id]) => id),
     )
-    .returning(['id', 'onHand', 'held', 'retired', 'version', 'updatedAt']);
-});
+    .returning(['id', 'onHand', 'held', 'retired', 'version', 'updatedAt']),
+);
 
 async function shiftHeld(db, lines, sign, change) {
   const shifts = [...quantitiesOf(lines)].map(([id, qty]) => [id, sign * qty]);

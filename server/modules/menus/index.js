@@ -10,5 +10,5 @@ export { planFor } from './planning/planner.js';
 export { CHANGE_KINDS } from './planning/summary.js';
 export * from './prices.js';
 export * from './products.js';
-export * from './productWrites.js';
+export { purgeRetiredProducts, saveStep } from './productWrites.js';
 export { checkMenuSize, readMenu } from './reading/readMenu.js';

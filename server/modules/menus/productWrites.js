@@ -8,16 +8,38 @@ import { dropPictures, wantPictures } from './pictures.js';
 const RETIRED_KEPT_MS = 30 * DAY;
 
 // `held` belongs to reservations: a new row starts at 0 and an old one keeps its own.
-const upsert = prepared((db, rows) =>
+const upsert = prepared((db, rows, change) =>
   db
     .insertInto('products')
-    .values(rows.map(row => ({ ...row, held: sql.lit(0) })))
-    .onConflict(overwriting(Object.keys(rows[0]).filter(key => key !== 'id'))),
+    .values(rows.map(row => ({ ...row, ...change, held: sql.lit(0) })))
+    .onConflict(
+      overwriting(
+        Object.keys({ ...rows[0], ...change }).filter(key => key !== 'id'),
+      ),
+    ),
+);
+
+/** For `[id, number]` pairs: the number of the row at hand. */
+export const numberById = pairs =>
+  sql`case id ${sql.join(
+    pairs.map(([id, number]) => sql`when ${id} then cast(${number} as bigint)`),
+    sql` `,
+  )} end`;
+
+const setCounts = prepared((db, counts, change) =>
+  db
+    .updateTable('products')
+    .set({ ...change, onHand: numberById(counts) })
+    .where(
+      'id',
+      'in',
+      counts.map(([id]) => id),
+    ),
 );
 
 /** Writes one of a plan's steps. The store must be locked, and `version` its new menu version. */
 export async function saveStep(db, step, { version, now }) {
-  const { goneIds, rows, unusedPictureIds } = JSON.parse(step);
+  const { goneIds, counts, rows, unusedPictureIds } = JSON.parse(step);
   const change = { version, updatedAt: now };
   await dropPictures(db, unusedPictureIds);
   if (goneIds.length > 0) {
@@ -34,19 +56,12 @@ export async function saveStep(db, step, { version, now }) {
       .where('id', 'in', goneIds)
       .execute();
   }
+  if (counts.length > 0) {
+    await setCounts(db, counts, change);
+  }
   if (rows.length > 0) {
-    await wantPictures(
-      db,
-      rows.filter(row => row.detailVersion === null),
-    );
-    await upsert(
-      db,
-      rows.map(row => ({
-        ...row,
-        ...change,
-        detailVersion: row.detailVersion ?? version,
-      })),
-    );
+    await wantPictures(db, rows);
+    await upsert(db, rows, { ...change, detailVersion: version });
   }
 }
 

@@ -40,14 +40,18 @@ const rowWithId = preparedOne((db, id) =>
 
 export const findOrder = (db, id) => rowWithId(db, id).then(toOrder);
 
-const rowWithKey = preparedOne((db, userId, key) =>
-  selectOrders(db)
+const idWithKey = preparedOne((db, userId, key) =>
+  db
+    .selectFrom('reservations')
+    .select('id')
     .where('userId', '=', userId)
     .where('idempotencyKey', '=', key),
 );
 
-export const findOrderByKey = (db, userId, key) =>
-  rowWithKey(db, userId, key).then(toOrder);
+export async function findOrderByKey(db, userId, key) {
+  const row = await idWithKey(db, userId, key);
+  return row && findOrder(db, row.id);
+}
 
 const insertRow = prepared((db, row) =>
   db.insertInto('reservations').values(row),

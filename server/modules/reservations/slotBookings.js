@@ -57,8 +57,7 @@ export async function slotLoad(db, storeId, slotStart, { isBooking } = {}) {
 export const shiftSlot = (db, { dispensaryId, slotStart }, by) =>
   addToSlot(db, dispensaryId, slotStart, by);
 
-/** One query. Gives `isFull(storeId, start)` for slots from `from` on, at one store or at all. */
-export async function fullSlots(db, from, storeId) {
+const fullSlotRows = prepared((db, from, storeId) => {
   const query = db
     .selectFrom('slotBookings')
     .innerJoin('dispensaries', 'dispensaries.id', 'slotBookings.dispensaryId')
@@ -72,11 +71,14 @@ export async function fullSlots(db, from, storeId) {
     .where('slotStart', '>=', from)
     .groupBy('slotStart')
     .having(sql`sum(taken)`, '>=', fleetCap);
-  const rows = await (
-    storeId ? query.where('dispensaryId', '=', storeId) : query
-  )
-    .unionAll(everywhere)
-    .execute();
+  return (storeId ? query.where('dispensaryId', '=', storeId) : query).unionAll(
+    everywhere,
+  );
+});
+
+/** One query. Gives `isFull(storeId, start)` for slots from `from` on, at one store or at all. */
+export async function fullSlots(db, from, storeId) {
+  const rows = await fullSlotRows(db, from, storeId);
   const full = new Set(rows.map(row => `${row.dispensaryId} ${row.slotStart}`));
   return (id, start) =>
     full.size > 0 &&

@@ -18,6 +18,7 @@ import {
 import { transact } from '../../platform/db/database.js';
 import { FileError } from '../../platform/files/tables.js';
 import { RELEASE } from '../../platform/release.js';
+import { spareTurn } from '../../platform/turns.js';
 import { applyFeed, finishPendingMenu } from './applyMenu.js';
 import { downloadMenu, readMenuFile } from './menuSources.js';
 
@@ -82,6 +83,8 @@ async function readFeed(context, store, round, startedAt, last) {
 
 async function refreshFeed(context, { store, lastAnswer, share }, round) {
   const { clock, log } = context;
+  // A download starts once those that have arrived are saved, so that they do not pile up in memory.
+  await round.starting(() => round.inTurn(spareTurn));
   const startedAt = clock.now();
   const last = JSON.parse(lastAnswer);
   const columns = await readFeed(
@@ -134,7 +137,12 @@ export async function refreshFeeds(
   context,
   { timeLimitMs = TIME_LIMIT_MS } = {},
 ) {
-  const round = { timeLimitMs, inTurn: pLimit(1), leased: new Set() };
+  const round = {
+    timeLimitMs,
+    starting: pLimit(1),
+    inTurn: pLimit(1),
+    leased: new Set(),
+  };
   const roundOver = AbortSignal.timeout(timeLimitMs);
   const reading = new Set();
   // While a slow feed is awaited its lease is renewed, and others that fall due still start.

@@ -21,6 +21,7 @@ import {
 import { MINUTE } from '../../platform/clock.js';
 import { transact } from '../../platform/db/database.js';
 import { FileError } from '../../platform/files/tables.js';
+import { spareTurn } from '../../platform/turns.js';
 
 const TILL_LAG_MS = 5 * MINUTE;
 const ASK_AGAIN_MS = 50;
@@ -126,6 +127,7 @@ export async function saveMenu(
       }
     });
     await sleep(Math.min(performance.now() - startedAt, LONGEST_PAUSE_MS));
+    await spareTurn();
   }
   await transact(context, async context => {
     await finish(context, store, state, steps.at(-1), source);

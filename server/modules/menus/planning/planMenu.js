@@ -41,7 +41,8 @@ function pricingOf({ priceCents, retired }, old, isTrusted) {
 }
 
 /** `row` is what to save, without its versions. A count cannot raise what has sold since `soldUpTo`. */
-function changeOf(product, old, { storeId, isTrusted, soldUpTo, pictureIdOf }) {
+function changeOf(product, old, options) {
+  const { storeId, isTrusted, soldUpTo, pictureIdOf, newIds } = options;
   const { onHand: count, effects, ...rest } = product;
   const details = {
     ...rest,
@@ -57,13 +58,13 @@ function changeOf(product, old, { storeId, isTrusted, soldUpTo, pictureIdOf }) {
   return {
     product,
     old,
+    hasSameDetails,
     isNeeded: !hasSameDetails || old.onHand !== onHand,
     row: {
       ...details,
-      id: old?.id ?? randomUUID(),
+      id: old?.id ?? newIds.pop(),
       dispensaryId: storeId,
       onHand,
-      detailVersion: hasSameDetails ? old.detailVersion : null,
     },
   };
 }
@@ -84,7 +85,12 @@ function stepsOf(gone, changes) {
   return Array.from(batchesOf(writes, ROWS_PER_STEP), batch =>
     JSON.stringify({
       goneIds: batch.filter(({ row }) => !row).map(({ old }) => old.id),
-      rows: batch.flatMap(write => write.row ?? []),
+      counts: batch
+        .filter(write => write.hasSameDetails)
+        .map(({ row }) => [row.id, row.onHand]),
+      rows: batch
+        .filter(write => write.row && !write.hasSameDetails)
+        .map(({ row }) => row),
       unusedPictureIds: batch
         .map(({ old }) => old?.pictureId)
         .filter(id => id && !used.has(id)),
@@ -111,11 +117,16 @@ async function plan({ bytes, pages, restricting, reading, ...options }) {
   const oldRows = pages.flatMap(page => JSON.parse(page));
   const unseen = new Map(oldRows.map(row => [row.externalSku, row]));
   const pictureIdOf = pictureIds(options.storeId);
+  // In order, so that one step's new rows share a few pages of the database's index.
+  const newIds = products
+    .filter(read => !unseen.has(read.externalSku))
+    .map(() => randomUUID())
+    .sort();
   const changes = products.map(read => {
     const old = unseen.get(read.externalSku);
     unseen.delete(read.externalSku);
     const product = withRestrictionsKept(read, old, columns.restricting);
-    return changeOf(product, old, { ...options, pictureIdOf });
+    return changeOf(product, old, { ...options, pictureIdOf, newIds });
   });
   const gone = [...unseen.values()].filter(row => row.leftAt === null);
   const known = changes.filter(({ old, product }) => old && isListed(product));
