@@ -147,9 +147,20 @@ test('Lee is warned while on the way with a second bag, and keeps it on record u
   expect(await expectState('completed, sold by dana', 8)).toMatchObject({
     holderId: lee.id,
     flags: ['to_return'],
+    isSecondBag: true,
   });
+  expect((await scene.listed(scene.sam)).leftOut).toEqual([]);
   expect(await scene.send(lee, 'return')).toBe('200');
   await expectState('completed, sold by dana', 9);
+  const { custody } = await scene.get(
+    scene.reviewer,
+    `/reservations/${scene.order.id}/record`,
+  );
+  expect(custody.map(({ step }) => step).slice(-3)).toEqual([
+    'handed_over',
+    'picked_up',
+    'returned',
+  ]);
 });
 
 test('an order that changed after its bag was marked returned is sold as that bag was, and the store is told', async t => {

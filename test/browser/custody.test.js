@@ -89,26 +89,32 @@ test('a bag changes hands on four phones', async t => {
   await checkScreen(desk, 'custody-record-step');
 });
 
-test('two drivers sell one order, and each has their own cash', async t => {
-  const { server, open } = await startBrowser(t);
-  const { world } = server;
-  const { dana, sam, order, path } = await addJob(world, 'en_route', {
-    lineCount: 2,
-  });
+/** Dana's bag is marked returned, and Eli sets out with another. */
+async function sendSecondBag({ world, ...server }) {
+  const job = await addJob(world, 'en_route', { lineCount: 2 });
   const eli = await world.addDriver({ legalName: 'Eli Ward' });
   const rita = await world.addReviewer();
-  await server.as(rita).post(`${path}/driver`, { driverId: eli.id });
-  await server.as(rita).post(`${path}/return`);
-  for (const status of ['picked_up', 'en_route']) {
-    await server.as(eli).post(`${path}/status`, { status });
-  }
-  for (const driver of [eli, dana]) {
-    await server.as(driver).post(`${path}/door-reports`, {
-      ...world.saleFor(sam, order),
+  const post = (who, action, body) =>
+    server.as(who).post(`${job.path}/${action}`, body);
+  await post(rita, 'driver', { driverId: eli.id });
+  await post(rita, 'return');
+  await post(eli, 'status', { status: 'picked_up' });
+  await post(eli, 'status', { status: 'en_route' });
+  const reportSale = driver =>
+    post(driver, 'door-reports', {
+      ...world.saleFor(job.sam, job.order),
       reportId: driver.id,
       happenedAt: '2027-01-06T12:00:00-05:00',
     });
-  }
+  return { job, eli, rita, reportSale };
+}
+
+test('two drivers sell one order, and each has their own cash', async t => {
+  const { server, open } = await startBrowser(t);
+  const { job, eli, rita, reportSale } = await sendSecondBag(server);
+  const { dana, order } = job;
+  await reportSale(eli);
+  await reportSale(dana);
 
   const [desk, phone] = await Promise.all([rita, dana].map(as => open({ as })));
   await openTab(phone, 'Cash-up');
@@ -126,6 +132,23 @@ test('two drivers sell one order, and each has their own cash', async t => {
     .getByText(/^Delivered a second time, as \w{6}$/)
     .scrollIntoViewIfNeeded();
   await checkScreen(desk, 'custody-sold-again');
+});
+
+test('the first bag was sold after all, so the second goes back', async t => {
+  const { server, open } = await startBrowser(t);
+  const { job, eli, rita, reportSale } = await sendSecondBag(server);
+  await reportSale(job.dana);
+  await server
+    .as(rita)
+    .post(`/door-reports/${job.dana.id}/resolution`, { wasSold: true });
+  const phone = await open({ as: eli });
+  await openJob(phone, job);
+  await see(phone, /Take your bag back to Silk City Greens/);
+  await checkScreen(phone, 'custody-second-bag');
+  const counter = await open({ as: await server.world.addStoreKey(job.store) });
+  await openJob(counter, job);
+  await see(counter, /The first bag was sold after all/);
+  await checkScreen(counter, 'custody-second-bag-counter');
 });
 
 test('a full evening, a short line and a job that may not leave the store yet', async t => {

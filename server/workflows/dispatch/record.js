@@ -55,10 +55,12 @@ function custodyOf({ timeline, soldAt, soldById }) {
     .filter(({ step }) => CUSTODY_STEPS.includes(step));
   if (soldAt) {
     // What a sale left out goes back after it, even within the same instant.
-    const last = steps.at(-1);
-    const isRestBack = last?.step === 'returned' && last.at >= soldAt;
+    const isLater = ({ step, at }, place) =>
+      at > soldAt ||
+      (at === soldAt && step === 'returned' && place === steps.length - 1);
     const sale = { step: 'handed_over', driverId: soldById, at: soldAt };
-    steps.splice(isRestBack ? -1 : steps.length, 0, sale);
+    const next = steps.findIndex(isLater);
+    steps.splice(next < 0 ? steps.length : next, 0, sale);
   }
   return steps;
 }

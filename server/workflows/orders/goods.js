@@ -57,7 +57,8 @@ export async function sellGoods(
   const booked = order.receipt.items;
   const bag = earlierBag ?? booked;
   const { columns, ...sale } = reduceOrder(withBag(order, bag), items ?? bag);
-  const leftOut = earlierBag && order.holderId ? booked : sale.leftOut;
+  const isSecondBag = Boolean(earlierBag && order.holderId);
+  const leftOut = isSecondBag ? booked : sale.leftOut;
   const isOtherThanBooked = Boolean(earlierBag) || leftOut.length > 0;
   const keepsRest = leftOut.length > 0 && Boolean(order.holderId);
   // A late report can show that goods never came back.
@@ -78,7 +79,7 @@ export async function sellGoods(
   return {
     ...(isOtherThanBooked && {
       ...columns,
-      receipt: { ...columns.receipt, leftOut, booked },
+      receipt: { ...columns.receipt, leftOut, booked, isSecondBag },
     }),
     ...(!keepsRest && WITH_NOBODY),
     goods: 'sold',

@@ -30,6 +30,9 @@ export const presentItem = (order, item) => ({
   ...item,
 });
 
+export const leftOutOf = order =>
+  (order.receipt.leftOut ?? []).map(item => presentItem(order, item));
+
 const reasonIf = (order, status) =>
   order.status === status ? order.reason : null;
 
@@ -93,7 +96,8 @@ export function presentOrder(context, order, store) {
     store: { ...receipt.store, payments: paymentsOf(store) },
     address: receipt.address,
     items: receipt.items.map(item => presentItem(order, item)),
-    leftOut: (receipt.leftOut ?? []).map(item => presentItem(order, item)),
+    // A customer who got all that they ordered need not read of a second bag.
+    leftOut: receipt.isSecondBag ? [] : leftOutOf(order),
     taxes: receipt.taxes,
     taxesOnFee: receipt.taxesOnFee ?? [],
     flowerEquivG: gramsOf(order.flowerMg),

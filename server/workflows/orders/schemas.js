@@ -141,6 +141,10 @@ export const reservationSchema = z.strictObject({
     .describe(
       'For staff and the store: lines of which the store has too few for its orders.',
     ),
+  isSecondBag: z
+    .boolean()
+    .optional()
+    .describe('`leftOut` is a whole bag, picked up after another was sold.'),
   isPacked: z.boolean().optional(),
   dispensedBy: optionalText.optional(),
   pickUpFrom: instant.optional(),

@@ -32,7 +32,7 @@ export const hasSaleBy = ({ soldById, timeline }, driverId) =>
 
 function copyOf({ context, order, actor }, driverId, bag) {
   const { columns } = reduceOrder(withBag(order, bag), bag);
-  const { leftOut, booked, ...receipt } = columns.receipt;
+  const { leftOut, booked, isSecondBag, ...receipt } = columns.receipt;
   const code = newCode();
   const now = context.clock.now();
   const isAssignment = entry =>
@@ -82,7 +82,7 @@ export async function openSecondOrder(step, driverId, bag) {
     { event: 'sold_again', driverId, otherCode: second.code },
     isHolder && {
       ...(await releaseGoods(context, order)),
-      receipt: { ...order.receipt, leftOut: [] },
+      receipt: { ...order.receipt, leftOut: [], isSecondBag: false },
     },
   );
   const store = await beginStoreChange(context, order.dispensaryId);

@@ -28,7 +28,7 @@ import { callerOf } from '../../platform/callers.js';
 import { isoOf } from '../../platform/clock.js';
 import { customerFacts } from '../quoting/facts.js';
 import { firstSlotWithRoom, freeSlots } from '../quoting/problems.js';
-import { presentOrder, standingEntry } from './presenting.js';
+import { leftOutOf, presentOrder, standingEntry } from './presenting.js';
 import { heldLines } from './receipts.js';
 
 /** All that a phone needs to decide a handover with no signal. */
@@ -95,6 +95,8 @@ function withPacking(context, order, { short, stores }) {
     order.receipt.items.find(item => item.productId === id)?.nameSnapshot;
   return {
     ...presentOrder(context, order, store),
+    leftOut: leftOutOf(order),
+    isSecondBag: Boolean(order.receipt.isSecondBag),
     isPacked: Boolean(packingEntry(order, 'packed')),
     dispensedBy: packingEntry(order, 'dispensed')?.pharmacist ?? null,
     isSlotUnserved: isUnserved(context, order, store),

@@ -7,6 +7,7 @@ import Notice from '../Notice';
 import { joinFacts, kindText, nameText } from '../productNames';
 import Row from '../Row';
 import Text from '../Text';
+import { leftOutTitle } from './happenings';
 
 /** A receipt line in the shape of the product that it was. */
 export const productOfItem = item => ({
@@ -51,13 +52,14 @@ const OrderLines = ({ items, renderExtra }) => (
 export default OrderLines;
 
 /** The lines that a sale did not include. Nothing for a whole sale. */
-export const LeftOut = ({ order: { leftOut = [] } }) => {
+export const LeftOut = ({ order }) => {
   const { t } = useTranslation();
+  const { leftOut = [] } = order;
   return leftOut.length === 0 ? null : (
     <Notice
       tone="neutral"
       icon="package-variant-minus"
-      title={t('changes.leftOut.title')}
+      title={leftOutTitle(t, order)}
       message={[
         ...leftOut.map(item => `${item.qty} × ${nameText(item)}`),
         t('changes.leftOut.hint'),

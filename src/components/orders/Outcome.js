@@ -36,7 +36,12 @@ const Outcome = ({ order, large }) => {
         tone="warning"
         icon="hand-back-left-outline"
         title={t('driver.outcome.stop.title')}
-        message={t('driver.outcome.stop.message', order)}
+        message={[
+          t('driver.outcome.stop.message', order),
+          order.holderId === viewerId && t('changes.lateSale.goBack', order),
+        ]
+          .filter(Boolean)
+          .join('\n')}
       />
     );
   }

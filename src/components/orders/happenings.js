@@ -62,8 +62,13 @@ export const reasonOf = order =>
       (order.collectedCents === order.totalCents ? null : order.amountReason),
   );
 
-export const leftOutLines = (t, { leftOut = [] }, viewerRole) =>
-  leftOut.map(line => lineText(t, 'leftOut', line, viewerRole));
+export const leftOutTitle = (t, { isSecondBag }) =>
+  t(`changes.leftOut.${isSecondBag ? 'secondBag' : 'title'}`);
+
+export const leftOutLines = (t, { leftOut = [], isSecondBag }, viewerRole) =>
+  leftOut.map(line =>
+    lineText(t, isSecondBag ? 'secondBag' : 'leftOut', line, viewerRole),
+  );
 
 function detailsOf(t, order, entry, { actor, viewerRole }) {
   const by = t('changes.by', { actor });

@@ -6,6 +6,7 @@ export default {
     removed: 'Removed: {{was}} × {{name}}',
     changed: '{{name}}: {{qty}} in place of {{was}}',
     leftOut: 'Left out: {{qty}} × {{name}}',
+    secondBag: 'In a second bag, not sold: {{qty}} × {{name}}',
   },
   newAddress: 'New delivery address',
   corrected: 'Amount collected was {{was}}, now {{now}}',
@@ -30,7 +31,17 @@ export default {
   },
   leftOut: {
     title: 'Left out at the door',
+    secondBag: 'A second bag',
     hint: 'Not sold, charged or counted.',
+  },
+  lateSale: {
+    second:
+      'A second bag was sold for order {{otherCode}}. Ring this one up too.',
+    secondBag:
+      'The first bag was sold after all. Ring it up once. The second goes back on the shelf.',
+    firstBag:
+      'The bag that was marked returned was sold after all. Ring it up, and do not pack another.',
+    goBack: 'Take your bag back to {{store.name}}.',
   },
   editor: {
     open: 'Change order',

@@ -1,5 +1,6 @@
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
+import { canChangeSlot } from '../../../rules/ordering/statusMoves.js';
 import { Notice, Text } from '../../components';
 import { useMarkSeen } from '../../hooks/counter';
 import { reasonText } from '../../i18n/wording';
@@ -27,13 +28,26 @@ function changeSentences(t, order) {
   ];
 }
 
+function saleSentence(t, { news, events, timeline, leftOut, isSecondBag }) {
+  const second = events.find(({ event }) => event === 'second_sale');
+  const sentences = {
+    'counter.news.amount': news.isNewAmount,
+    'changes.lateSale.second': second,
+    'changes.lateSale.secondBag': isSecondBag,
+    'changes.lateSale.firstBag': canChangeSlot(timeline.at(-2).status),
+    'counter.news.partSold': leftOut.length > 0,
+    'counter.news.soldAfterAll': true,
+  };
+  return t(
+    Object.keys(sentences).find(key => sentences[key]),
+    second,
+  );
+}
+
 function endingSentences(t, order) {
   const reason = order.cancelReason ?? order.refuseReason;
   if (order.goods === 'sold') {
-    const oddity =
-      (order.news.isNewAmount && 'amount') ||
-      (order.leftOut.length > 0 && 'partSold');
-    return [t(`counter.news.${oddity || 'soldAfterAll'}`)];
+    return [saleSentence(t, order)];
   }
   return [
     reason && reasonText(reason),

@@ -12,6 +12,7 @@ import {
   StatusPill,
   Text,
 } from '../../components';
+import { leftOutTitle } from '../../components/orders/happenings';
 import OrderLines from '../../components/orders/OrderLines';
 import { shownStatus } from '../../components/StatusPill';
 import { useDirections } from '../../hooks/directions';
@@ -39,7 +40,7 @@ const ReturnCard = ({ job }) => {
           address: job.store.address,
         })}
       </Text>
-      {isRest && <Text variant="strong">{t('changes.leftOut.title')}</Text>}
+      {isRest && <Text variant="strong">{leftOutTitle(t, job)}</Text>}
       <OrderLines items={isRest ? job.leftOut : job.items} />
       <Divider />
       <Button
