@@ -14,12 +14,13 @@ const MIGRATIONS = new URL(
 );
 const { people, orders } = release;
 
-/** The columns that each such migration fills. 005's keys are in movedKeys.test.js. */
+/** The columns that each such migration fills. 012 fills 005's keys again. */
 const FILLED = {
   '005-product-keys.js': null,
   '007-finding.js': ['reservations', 'id', 'searchText'],
   '008-identity.js': ['medicalCards', 'id', 'searchName'],
   '010-desk.js': ['customerTerms', 'userId', 'term'],
+  '012-product-keys.js': ['products', 'id', 'productKey', 'variantKey'],
 };
 
 test('no other migration leans on a rule that may change', () => {
@@ -33,7 +34,7 @@ test('no other migration leans on a rule that may change', () => {
   expect(leaning.filter(name => !(name in FILLED))).toEqual([]);
 });
 
-test('release 1.0’s orders, cards and customers get the words that they always got, and are found by them', async t => {
+test('release 1.0’s products, orders, cards and customers get the keys and words that they always got, and are found by them', async t => {
   const { server, as } = await openReleased(t);
   const digests = {};
   for (const [table, ...columns] of Object.values(FILLED).filter(Boolean)) {
@@ -45,7 +46,12 @@ test('release 1.0’s orders, cards and customers get the words that they always
     digests[table] =
       `${lines.length} ${hash('sha256', lines.join('\n')).slice(0, 12)}`;
   }
-  expect(digests).toEqual({ reservations: '39 5ee78e4b1b1d', medicalCards: '6 9e3a7d2d9cea', customerTerms: '30 2d9cdb19cabf' });
+  expect(digests).toEqual({
+    reservations: '39 5ee78e4b1b1d',
+    medicalCards: '6 9e3a7d2d9cea',
+    customerTerms: '30 2d9cdb19cabf',
+    products: '9 f7794a213349',
+  });
 
   const found = async (who, path, field = 'id') =>
     (await as(who).get(path)).body.items.map(item => item[field]);

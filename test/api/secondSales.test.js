@@ -137,8 +137,10 @@ test('a sale that a reviewer entered for Dana, and her phone then reports, is co
 test('Lee is warned while on the way with a second bag, and keeps it on record until he returns it', async t => {
   const scene = await startUnheard(t);
   const { dana, lee, newsFrom, expectState } = scene;
+  scene.clock.set(january(6, 13));
   await scene.sendLeeOut();
-  expect((await newsFrom(() => scene.sync(dana, scene.sale))).lee).toEqual(
+  const sale = { ...scene.sale, happenedAt: january(6, 12) };
+  expect((await newsFrom(() => scene.sync(dana, sale))).lee).toEqual(
     saying(/^Call dispatch first/),
   );
   expect((await newsFrom(() => scene.resolve({ wasSold: true }))).lee).toEqual(

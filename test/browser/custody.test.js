@@ -10,6 +10,7 @@ import {
   seeSheet,
   startBrowser,
 } from '../support/browser.js';
+import { openCounter } from '../support/counterActions.js';
 import { addJob, MENU } from '../support/doorstep.js';
 
 const openJob = (page, { order }) => press(page, new RegExp(order.code));
@@ -145,7 +146,8 @@ test('the first bag was sold after all, so the second goes back', async t => {
   await openJob(phone, job);
   await see(phone, /Take your bag back to Silk City Greens/);
   await checkScreen(phone, 'custody-second-bag');
-  const counter = await open({ as: await server.world.addStoreKey(job.store) });
+  const counter = await open();
+  await openCounter(counter, await server.world.addStoreKey(job.store));
   await openJob(counter, job);
   await see(counter, /The first bag was sold after all/);
   await checkScreen(counter, 'custody-second-bag-counter');

@@ -1,4 +1,4 @@
-import { hash, randomInt, randomUUID } from 'node:crypto';
+import { hash, randomUUID } from 'node:crypto';
 import { quoteFor } from '../../../rules/ordering/quote.js';
 import { lockCaller } from '../../modules/accounts/index.js';
 import { findStore } from '../../modules/dispensaries/index.js';
@@ -15,7 +15,7 @@ import { together, transact } from '../../platform/db/database.js';
 import { found, Refusal } from '../../platform/refusal.js';
 import { announceBooking } from '../orders/announcing.js';
 import { stockChangeAt } from '../orders/goods.js';
-import { figuresOf, receiptOf } from '../orders/receipts.js';
+import { figuresOf, newCode, receiptOf } from '../orders/receipts.js';
 import {
   customerRecords,
   lockedStoreFacts,
@@ -23,15 +23,6 @@ import {
   placed,
 } from '../quoting/facts.js';
 import { refusalOf, withWaysOut } from '../quoting/problems.js';
-
-// No 0, O, 1, I or L: a code is read aloud at a door.
-const CODE_LETTERS = '23456789ABCDEFGHJKMNPQRSTUVWXYZ';
-
-const newCode = () =>
-  Array.from(
-    { length: 6 },
-    () => CODE_LETTERS[randomInt(CODE_LETTERS.length)],
-  ).join('');
 
 export function newOrder(facts, quote, now) {
   const code = newCode();
