@@ -70,7 +70,11 @@ function useAddressChange(mutationFn) {
   const queryClient = useQueryClient();
   return useWrite({
     mutationFn,
-    onSuccess: () => queryClient.invalidateQueries({ queryKey: ADDRESSES_KEY }),
+    onSuccess() {
+      // Open orders follow their address's unit and instructions.
+      queryClient.invalidateQueries({ queryKey: ['reservations'] });
+      return queryClient.invalidateQueries({ queryKey: ADDRESSES_KEY });
+    },
   });
 }
 

@@ -12,15 +12,18 @@ import {
 } from '../../modules/places/index.js';
 import { transact } from '../../platform/db/database.js';
 import { found, Refusal } from '../../platform/refusal.js';
+import { passOnDoor } from '../orders/doors.js';
 
 const DEFAULT_LABEL = 'Home';
 
 // The lock keeps the cap and the one default, and saves no address behind the account's deletion.
 const changeAddresses = (context, userId, work) =>
-  transact(context, async ({ db }) => {
-    await lockCaller(db, userId);
-    return work(db);
-  });
+  transact(context, async context =>
+    work(context.db, {
+      context,
+      customer: await lockCaller(context.db, userId),
+    }),
+  );
 
 /** Saves a listed or an unlisted address and returns its row. The first is the default. */
 export async function saveAddress(context, userId, body, id = randomUUID()) {
@@ -54,8 +57,9 @@ export async function saveAddress(context, userId, body, id = randomUUID()) {
   });
 }
 
+/** Open orders to the address follow its unit and instructions. */
 export const editAddress = (context, userId, id, changes) =>
-  changeAddresses(context, userId, async db => {
+  changeAddresses(context, userId, async (db, { context, customer }) => {
     const address = found(await findAddress(db, userId, id), 'address');
     const { label, unit, instructions } = { ...address, ...changes };
     await updateAddress(db, id, {
@@ -66,7 +70,9 @@ export const editAddress = (context, userId, id, changes) =>
     if (changes.isDefault) {
       await makeDefaultAddress(db, userId, id);
     }
-    return findAddress(db, userId, id);
+    const edited = await findAddress(db, userId, id);
+    await passOnDoor(context, customer, edited);
+    return edited;
   });
 
 /** Reservations keep their own copy of an address, so nothing else changes. */

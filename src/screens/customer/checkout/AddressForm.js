@@ -1,19 +1,38 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { isOpen } from '../../../../rules/ordering/statusMoves.js';
 import {
   Button,
   FormError,
   Header,
   ListRow,
+  Notice,
   QueryState,
   Screen,
 } from '../../../components';
 import { useAddresses } from '../../../hooks/addresses';
+import { useHistory } from '../../../hooks/reservations';
 import { DetailFields, UnlistedFields } from './AddressFields';
 import PlaceSearch from './PlaceSearch';
 import { useAddressForm } from './useAddressForm';
 
 const OF_ONE_ADDRESS = ['line', 'city', 'zip', 'unit', 'instructions'];
+
+const FollowingOrders = ({ addressId }) => {
+  const { t } = useTranslation();
+  const codes = (useHistory().data?.items ?? [])
+    .filter(order => order.addressId === addressId && isOpen(order.status))
+    .map(order => order.code);
+  return codes.length === 0 ? null : (
+    <Notice
+      icon="truck-delivery-outline"
+      message={t('changes.address.follows', {
+        count: codes.length,
+        codes: codes.join(', '),
+      })}
+    />
+  );
+};
 
 const Editor = ({
   addresses,
@@ -92,6 +111,7 @@ const Editor = ({
           )}
         />
       )}
+      {saved && <FollowingOrders addressId={saved.id} />}
       {place && (
         <ListRow
           icon="map-marker-check-outline"

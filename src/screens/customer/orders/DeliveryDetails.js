@@ -1,9 +1,13 @@
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import { formatDate } from '../../../../rules/common/time.js';
-import { canChangeSlot } from '../../../../rules/ordering/statusMoves.js';
+import {
+  canChangeSlot,
+  isOpen,
+} from '../../../../rules/ordering/statusMoves.js';
 import { IconButton, ListRow, Text } from '../../../components';
 import { callOrCopy } from '../../../components/overlays/copying';
+import { useAddresses } from '../../../hooks/addresses';
 import { useOnline } from '../../../hooks/connection';
 import { addressLine } from '../shared/addressText';
 
@@ -14,7 +18,11 @@ const DeliveryDetails = ({ order }) => {
   const isOnline = useOnline();
   const { slot, address, store } = order;
   const canMove = isOnline && canChangeSlot(order.status);
+  const isSaved = useAddresses().data?.some(({ id }) => id === order.addressId);
+  const canEditDoor = isOnline && isSaved && isOpen(order.status);
 
+  const editDoor = () =>
+    navigation.navigate('AddressForm', { addressId: order.addressId });
   const changeTime = () =>
     navigation.navigate('Reschedule', { reservationId: order.id });
 
@@ -39,7 +47,14 @@ const DeliveryDetails = ({ order }) => {
           subtitle={[addressLine(address), address.instructions]
             .filter(Boolean)
             .join('\n')}
-        />
+          onPress={canEditDoor ? editDoor : undefined}
+        >
+          {canEditDoor && (
+            <Text variant="label" color="primary">
+              {t('changes.address.door')}
+            </Text>
+          )}
+        </ListRow>
       )}
       <ListRow
         icon="storefront-outline"
