@@ -21,6 +21,19 @@ function repeat(request, error) {
     : Promise.reject(error);
 }
 
+// By path, the key of the last write that has not succeeded.
+const latestKeys = new Map();
+
+function noteLatest(path, key) {
+  [...latestKeys.keys()]
+    .filter(other => other.startsWith(path) || path.startsWith(other))
+    .forEach(other => latestKeys.delete(other));
+  latestKeys.set(path, key);
+}
+
+/** False once another write has touched the same record: after Pause and Resume, Pause is a new write. */
+export const isLatest = key => [...latestKeys.values()].includes(key);
+
 /**
  * The calls of one write, which has the idempotency key `key`. The server answers
  * a repeat as it did the first time, so a lost answer is asked for once more.
@@ -37,7 +50,12 @@ export function writeCalls(key, wasInDoubt) {
         await api.get('/health', { anonymous: true });
       }
       isInDoubt = true;
-      return await api.request(keyed).catch(error => repeat(keyed, error));
+      noteLatest(request.url, key);
+      const answer = await api
+        .request(keyed)
+        .catch(error => repeat(keyed, error));
+      latestKeys.delete(request.url);
+      return answer;
     } catch (error) {
       throw Object.assign(error, {
         isNotKnown: isInDoubt && leavesDoubt(error),

@@ -33,6 +33,7 @@ export { default as Stars } from './Stars';
 export { default as Stepper } from './Stepper';
 export { default as Text } from './Text';
 export { default as Touchable } from './Touchable';
+export { default as WriteFailure, tellOutcome } from './WriteFailure';
 export { default as StatusPill, STATUS_LOOKS } from './StatusPill';
 export { later } from './later';
 export { default as ProductArt } from './art/ProductArt';

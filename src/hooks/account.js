@@ -1,4 +1,5 @@
 import { useQueryClient } from '@tanstack/react-query';
+import { useState } from 'react';
 import { useDispatch, useSelector } from 'react-redux';
 import { outlivingSession } from '../api/client';
 import { meQuery } from '../api/queryClient';
@@ -54,10 +55,12 @@ export function useUpdateMe() {
 
 /** Takes `{ password }`. */
 export function useDeleteAccount() {
+  // A retry needs the token of a session that the first try has ended.
+  const [asBefore] = useState(outlivingSession);
   const dispatch = useDispatch();
   return useWrite({
     async mutationFn(body, api) {
-      await api.delete('/me', { data: body, ...outlivingSession() });
+      await api.delete('/me', { data: body, ...asBefore });
       await dispatch(endSession());
     },
   });

@@ -13,16 +13,12 @@ export const useReviews = productId =>
 export const useLatestReviews = () =>
   usePagedList({ queryKey: ['reviews', 'latest'], path: '/reviews' });
 
-function useReviewChange(mutationFn, { onDone, onError } = {}) {
+function useReviewChange(mutationFn) {
   const queryClient = useQueryClient();
   return useWrite({
     mutationFn,
-    onError,
-    onSuccess() {
-      onDone?.();
-      // A review follows its product to every store and batch.
-      return queryClient.invalidateQueries({ queryKey: ['reviews'] });
-    },
+    // A review follows its product to every store and batch.
+    onSuccess: () => queryClient.invalidateQueries({ queryKey: ['reviews'] }),
   });
 }
 
@@ -31,12 +27,9 @@ export const useSaveReview = () =>
   useReviewChange((review, api) => api.post('/reviews', review));
 
 /** Takes the id of the customer's own review. */
-export const useDeleteReview = handlers =>
-  useReviewChange((id, api) => api.delete(`/reviews/${id}`), handlers);
+export const useDeleteReview = () =>
+  useReviewChange((id, api) => api.delete(`/reviews/${id}`));
 
 /** Takes `{ id, isHidden }`. */
-export const useHideReview = handlers =>
-  useReviewChange(
-    ({ id, ...body }, api) => api.patch(`/reviews/${id}`, body),
-    handlers,
-  );
+export const useHideReview = () =>
+  useReviewChange(({ id, ...body }, api) => api.patch(`/reviews/${id}`, body));

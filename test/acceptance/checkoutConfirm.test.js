@@ -189,10 +189,12 @@ test("a key tells nobody of another customer's reservation", async () => {
   expect(body).toEqual({ reservation: null });
 });
 
-test('a 401 at Confirm returns to sign-in', async () => {
+test('a 401 at Confirm returns to sign-in, and says why', async () => {
   network.blockSockets();
   const { customer } = await openSchedule();
   await backend.as(customer).post('/auth/logout');
   await press(CONFIRM);
+  await see('You were signed out');
+  await see(/^Your session ran out/);
   await findControl(/Sign in/, { nth: 0 });
 });

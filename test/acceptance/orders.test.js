@@ -91,15 +91,20 @@ describe('history', () => {
   test('it narrows by product, code, status and store', async () => {
     const other = await world.addStore({
       name: 'Oak Lane',
-      menu: [{ category: 'Pre-Rolls', size: '1g' }],
+      menu: [{ category: 'Pre-Rolls', size: '1g' }, {}],
     });
     const bought = await world.buy(sam, [[mints]]);
-    const dropped = await world.reserve(sam, [[other.products[0]]]);
+    const dropped = await world.reserve(
+      sam,
+      other.products.map(each => [each]),
+    );
     await cancel(dropped);
     const expectOnly = order =>
       waitFor(() => expect(listedCodes()).toEqual([order.code]));
     await openHistory();
 
+    await type('Search by product or code', 'flower');
+    await expectOnly(dropped);
     await type('Search by product or code', 'mint');
     await expectOnly(bought);
     await type('Search by product or code', dropped.code.toLowerCase());

@@ -2,10 +2,9 @@
 import { useTranslation } from 'react-i18next';
 import { isOpen } from '../../../rules/ordering/statusMoves.js';
 import { useOnline } from '../../hooks/connection';
-import { errorText } from '../../i18n/wording';
 import Button from '../Button';
 import { confirm } from '../overlays/dialogs';
-import { toast } from '../overlays/toast';
+import { tellOutcome } from '../WriteFailure';
 
 /**
  * Button props that ask about `order`, then run the mutation `change` with `body`.
@@ -27,11 +26,7 @@ export function useRecording({ words, order, change, body }) {
       confirmLabel: say('confirmLabel'),
     });
     if (isTrue) {
-      // The button is gone by the time it succeeds, and mutate's callbacks with it.
-      await change.mutateAsync(body).then(
-        () => toast.success(say('done')),
-        error => toast.error(errorText(error)),
-      );
+      await tellOutcome(change.mutateAsync(body), { done: say('done') });
     }
   }
   return {

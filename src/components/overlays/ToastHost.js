@@ -4,12 +4,13 @@ import FlashMessage, { hideMessage } from 'react-native-flash-message';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useTranslation } from 'react-i18next';
 import { space } from '../../theme';
+import Button from '../Button';
 import IconButton from '../IconButton';
 import ListRow from '../ListRow';
 import { TONE_ICONS } from '../Notice';
 
 const Toast = ({ message: toast }) => {
-  const { message, description, tone = 'info' } = toast;
+  const { message, description, action, tone = 'info' } = toast;
   const { t } = useTranslation();
   const { top } = useSafeAreaInsets();
   // The library's own timer starts after its animation, so it can outlive the host.
@@ -32,7 +33,11 @@ const Toast = ({ message: toast }) => {
             onPress={() => hideMessage()}
           />
         }
-      />
+      >
+        {action && (
+          <Button small kind="secondary" style={styles.action} {...action} />
+        )}
+      </ListRow>
     </View>
   );
 };
@@ -43,4 +48,7 @@ const ToastHost = () => (
 
 export default ToastHost;
 
-const styles = StyleSheet.create({ toast: { marginHorizontal: space.md } });
+const styles = StyleSheet.create({
+  toast: { marginHorizontal: space.md },
+  action: { alignSelf: 'flex-start', marginTop: space.sm },
+});

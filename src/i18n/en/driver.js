@@ -63,7 +63,6 @@ export default {
     awaitingStore: 'The store has not accepted this order yet.',
     needsSignal: 'This step needs a connection.',
     startHandover: 'Start handover',
-    failed: "That didn't go through",
     notToday: {
       title: 'This job is not for today',
       message:

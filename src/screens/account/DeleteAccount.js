@@ -10,11 +10,10 @@ import {
   ListRow,
   Screen,
   showFailure,
+  tellOutcome,
   TextField,
-  toast,
 } from '../../components';
 import { useDeleteAccount } from '../../hooks/account';
-import { errorText } from '../../i18n/wording';
 
 const CONSEQUENCES = [
   { name: 'reservations', icon: 'calendar-remove-outline' },
@@ -33,12 +32,13 @@ const DeleteAccount = () => {
   const submit = form.handleSubmit(async values => {
     if (await confirmLoss('account.deletion.confirm')) {
       // This screen is gone by the time it succeeds, and mutate's callbacks with it.
-      await deletion.mutateAsync(values).then(
-        () => toast.success(t('account.deletion.done')),
-        error =>
-          error.isNotKnown
-            ? toast.error(t('common.notKnown.title'), errorText(error))
-            : showFailure(form, error, { wrong_password: 'password' }),
+      const deleting = deletion.mutateAsync(values);
+      const tell = () =>
+        tellOutcome(deleting, { done: t('account.deletion.done') });
+      await deleting.then(tell, error =>
+        error.isNotKnown
+          ? tell()
+          : showFailure(form, error, { wrong_password: 'password' }),
       );
     }
   });

@@ -5,11 +5,11 @@ import { useTranslation } from 'react-i18next';
 import { resetSchema } from '../../../rules/identity/accountSchemas.js';
 import {
   FormSheet,
-  Notice,
   showFailure,
   SwitchRow,
   Text,
   TextField,
+  WriteFailure,
 } from '../../components';
 import { useOnline } from '../../hooks/connection';
 import {
@@ -18,7 +18,6 @@ import {
   useMailStanding,
   useStopMail,
 } from '../../hooks/mail';
-import { errorText } from '../../i18n/wording';
 
 /** Updates by mail, which start once the customer has typed the code sent to their address. */
 const MailRow = ({ email }) => {
@@ -46,12 +45,11 @@ const MailRow = ({ email }) => {
     }),
   );
   const change = isOn => {
-    form.reset();
+    [form, ask, stop].forEach(each => each.reset());
     return isOn
       ? ask.mutate(undefined, { onSuccess: () => setAsking(true) })
       : stop.mutate();
   };
-  const { error } = standing.isConfirmed ? stop : ask;
 
   return (
     <>
@@ -63,7 +61,7 @@ const MailRow = ({ email }) => {
         disabled={!isOnline || ask.isPending || stop.isPending}
         onChange={change}
       />
-      {error && <Notice tone="error" message={errorText(error)} />}
+      <WriteFailure error={ask.error ?? stop.error} />
       <FormSheet
         visible={isAsking}
         title={t('account.mail.title')}

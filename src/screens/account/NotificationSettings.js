@@ -1,8 +1,13 @@
 import { useTranslation } from 'react-i18next';
-import { Header, Notice, Screen, SwitchRow } from '../../components';
+import {
+  Header,
+  Notice,
+  Screen,
+  SwitchRow,
+  WriteFailure,
+} from '../../components';
 import { useUpdateMe, useUser } from '../../hooks/account';
 import { useOnline } from '../../hooks/connection';
-import { errorText, failureTitle } from '../../i18n/wording';
 import MailRow from './MailRow';
 
 const SETTINGS = [
@@ -30,13 +35,10 @@ const NotificationSettings = () => {
         />
       }
     >
-      {update.isError && (
-        <Notice
-          tone="error"
-          title={failureTitle(update.error, 'account.notifications.failed')}
-          message={errorText(update.error)}
-        />
-      )}
+      <WriteFailure
+        error={update.error}
+        failed="account.notifications.failed"
+      />
       {SETTINGS.filter(
         setting => user.role === 'customer' || setting.isForStaff,
       ).map(({ name, icon }) => (

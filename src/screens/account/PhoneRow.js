@@ -13,6 +13,8 @@ const PhoneRow = ({ phone }) => {
   const form = useForm({
     resolver: zodResolver(profileChangeSchema),
     values: { phone: phone ?? '' },
+    // The record may be read again under the open sheet, as after a lost answer.
+    resetOptions: { keepDirtyValues: true, keepErrors: true },
   });
   const close = () => setEditing(false);
   const save = form.handleSubmit(values =>

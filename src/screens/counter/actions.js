@@ -1,10 +1,9 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, confirm, toast } from '../../components';
+import { Button, confirm, tellOutcome } from '../../components';
 import ActionPair from '../../components/orders/ActionPair';
 import ReasonSheet, { orderReasons } from '../../components/orders/ReasonSheet';
 import { asShown, useOrderAction } from '../../hooks/counter';
-import { errorText } from '../../i18n/wording';
 import { unitsIn } from './orderText';
 
 const STORE_REASONS = ['out_of_stock', 'store_closed'];
@@ -30,9 +29,7 @@ export const NextStep = ({ order, onEnd }) => {
       );
     }
     if (body.despiteShort !== false) {
-      await write
-        .mutateAsync(body)
-        .catch(error => toast.error(errorText(error)));
+      await tellOutcome(write.mutateAsync(body));
     }
   }
 

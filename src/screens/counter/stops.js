@@ -1,6 +1,6 @@
 // Pausing and closing, and the way back from each.
 import { useTranslation } from 'react-i18next';
-import { confirm, ListRow, Notice, toast } from '../../components';
+import { confirm, ListRow, Notice, tellOutcome, toast } from '../../components';
 import {
   useCounterOrders,
   useCounterStore,
@@ -10,8 +10,7 @@ import { errorText } from '../../i18n/wording';
 
 function useStops() {
   const write = useSetStops();
-  const set = stops =>
-    write.mutateAsync(stops).catch(error => toast.error(errorText(error)));
+  const set = stops => tellOutcome(write.mutateAsync(stops));
   return { set, busy: write.isPending };
 }
 

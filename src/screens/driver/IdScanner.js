@@ -48,7 +48,11 @@ const IdScanner = ({ jobId, form }) => {
         <Notice
           tone="warning"
           title={t('driver.scan.unread')}
-          message={scan.error ? errorText(scan.error) : t('driver.scan.advice')}
+          message={
+            scan.error && !scan.isNotKnown
+              ? errorText(scan.error)
+              : t(`driver.scan.${scan.isNotKnown ? 'offline' : 'advice'}`)
+          }
         />
       )}
     </>

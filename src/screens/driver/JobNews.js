@@ -1,13 +1,12 @@
 // What a driver should know at the store, and can tell the customer from the road.
 import { useTranslation } from 'react-i18next';
-import { choose, ListRow, Notice, Pill, toast } from '../../components';
+import { choose, ListRow, Notice, Pill, tellOutcome } from '../../components';
 import {
   amendmentLines,
   amendmentsOf,
 } from '../../components/orders/happenings';
 import { useOnline } from '../../hooks/connection';
 import { useGiveArrivalTime } from '../../hooks/jobs';
-import { errorText, failureTitle } from '../../i18n/wording';
 
 const MINUTES = [5, 10, 15, 20, 30, 45, 60];
 
@@ -50,14 +49,7 @@ export const ArrivalTime = ({ job: { id, arrival } }) => {
       })),
     });
     if (minutes) {
-      await give
-        .mutateAsync(minutes)
-        .catch(error =>
-          toast.error(
-            failureTitle(error, 'driver.job.failed'),
-            errorText(error),
-          ),
-        );
+      await tellOutcome(give.mutateAsync(minutes));
     }
   }
   const hint = arrival ? 'changes.arrival.change' : 'changes.arrival.hint';

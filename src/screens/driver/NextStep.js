@@ -2,7 +2,13 @@ import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { amendmentsIn } from '../../../rules/ordering/reducing.js';
-import { Button, confirm, STATUS_LOOKS, Text, toast } from '../../components';
+import {
+  Button,
+  confirm,
+  STATUS_LOOKS,
+  tellOutcome,
+  Text,
+} from '../../components';
 import ActionPair from '../../components/orders/ActionPair';
 import {
   ReturnButton,
@@ -18,7 +24,7 @@ import {
   useTakeOverJob,
 } from '../../hooks/jobs';
 import { useDoorReport, useOutbox } from '../../hooks/outbox';
-import { errorText, failureTitle } from '../../i18n/wording';
+import { errorText } from '../../i18n/wording';
 import { isWaiting } from '../../store/outbox';
 import { isToLetGo } from './steps';
 
@@ -39,23 +45,20 @@ function useOnlineStep(job, status) {
   const isOnline = useOnline();
   const move = useAdvanceJob(job.id);
   // The server words a failed eligibility check for the customer, not the driver.
-  const onError = error =>
-    toast.error(
-      failureTitle(error, 'driver.job.failed'),
-      t(`driver.job.blocked.${error.code}`, {
-        pickUpFromLabel: job.pickUpFromLabel,
-        defaultValue: errorText(error),
-      }),
-    );
+  const explain = error =>
+    t(`driver.job.blocked.${error.code}`, {
+      pickUpFromLabel: job.pickUpFromLabel,
+      defaultValue: errorText(error),
+    });
   return {
     icon: STATUS_LOOKS[status].icon,
     label: t(`common.status.${status}`),
     busy: move.isPending,
     disabled: !isOnline,
     onPress: () =>
-      move.mutate(
-        { status, changesSeen: amendmentsIn(job.events) },
-        { onError },
+      tellOutcome(
+        move.mutateAsync({ status, changesSeen: amendmentsIn(job.events) }),
+        { explain },
       ),
   };
 }

@@ -1,7 +1,8 @@
 import { useTranslation } from 'react-i18next';
 import { formatCents, formatGrams } from '../../../../rules/common/money.js';
-import { errorText, failureTitle } from '../../../i18n/wording';
+import { errorText } from '../../../i18n/wording';
 import Notice from '../../Notice';
+import WriteFailure from '../../WriteFailure';
 import { nameText } from '../../productNames';
 import { amendmentLines } from '../happenings';
 
@@ -53,14 +54,15 @@ export const DraftNews = ({ draft, error }) => {
   const { missed } = draft;
   return (
     <>
-      {Boolean(error) && (
-        <Notice
-          tone="error"
-          title={failureTitle(error, 'changes.editor.failed')}
+      {error && (
+        <WriteFailure
+          error={error}
+          failed="changes.editor.failed"
           message={problemText(t, error, draft)}
         />
       )}
-      {missed.length > 0 && (
+      {/* While the answer is lost, what came in may be the editor's own change. */}
+      {missed.length > 0 && !error?.isNotKnown && (
         <Notice
           tone="warning"
           title={t('changes.editor.movedOn')}

@@ -8,14 +8,13 @@ import Button from '../../Button';
 import EmptyState from '../../EmptyState';
 import Header from '../../Header';
 import ListRow from '../../ListRow';
-import Notice from '../../Notice';
 import QueryState from '../../QueryState';
 import Screen from '../../Screen';
 import { toast } from '../../overlays/toast';
+import WriteFailure from '../../WriteFailure';
 import SlotPicker from '../SlotPicker';
 import { useOnline } from '../../../hooks/connection';
 import { useChangeSlot } from '../../../hooks/reservations';
-import { errorText, failureTitle } from '../../../i18n/wording';
 
 /**
  * A whole screen that moves the order in `query`. The query `possible` narrows the store's slots to
@@ -78,14 +77,11 @@ const MoveScreen = ({ query, possible, explain }) => {
         {() =>
           canMove ? (
             <>
-              {move.isError && (
-                <Notice
-                  tone="error"
-                  title={failureTitle(move.error, 'orders.move.failed')}
-                  message={errorText(move.error)}
-                  {...explain?.(move.error)}
-                />
-              )}
+              <WriteFailure
+                error={move.error}
+                failed="orders.move.failed"
+                {...(move.isError && !move.isNotKnown && explain?.(move.error))}
+              />
               <ListRow
                 icon="clock-outline"
                 title={t('orders.move.current', {

@@ -40,8 +40,7 @@ const Editor = ({ order, header, firstAdded, onAddAddress }) => {
   const scrollRef = useRef(null);
   const { quote, bill } = draft;
   const isSaving = amend.isPending || amend.isSuccess;
-  // A change whose answer was lost leaves nothing to save once the order shows it.
-  const error = draft.isChanged && amend.error;
+  const error = (draft.isChanged || amend.isNotKnown) && amend.error;
 
   useLeaveGuard(
     isAdding || (draft.isChanged && !amend.isSuccess),

@@ -27,6 +27,8 @@ const DetailsCard = ({ details, disabled, onSave, onNewId }) => {
   const form = useForm({
     resolver: zodResolver(identitySchema),
     values: details,
+    // The record may be read again under the open sheet, as after a lost answer.
+    resetOptions: { keepDirtyValues: true, keepErrors: true },
   });
   const close = () => setEditing(false);
   const save = form.handleSubmit(async values => {

@@ -10,8 +10,8 @@ import {
   KeyValue,
   Pill,
   Row,
+  tellOutcome,
   Text,
-  toast,
 } from '../../../components';
 import Gradient from '../../../components/Gradient';
 import { useUser } from '../../../hooks/account';
@@ -21,7 +21,7 @@ import {
   STANDING_TONES,
   useRemoveCard,
 } from '../../../hooks/documents';
-import { documentReasonText, errorText } from '../../../i18n/wording';
+import { documentReasonText } from '../../../i18n/wording';
 import { radius, space, usePalette } from '../../../theme';
 
 const Face = ({ card, state }) => {
@@ -74,10 +74,9 @@ const HeldCard = ({ card, isRenewal }) => {
       destructive: true,
     };
     if (await confirm(question)) {
-      await remove.mutateAsync(card.id).then(
-        () => toast.success(t('identity.card.removal.done')),
-        error => toast.error(errorText(error)),
-      );
+      await tellOutcome(remove.mutateAsync(card.id), {
+        done: t('identity.card.removal.done'),
+      });
     }
   };
 

@@ -6,11 +6,10 @@ import {
   confirmLoss,
   IconButton,
   ListRow,
+  tellOutcome,
   Text,
-  toast,
 } from '../../../components';
 import { useRemovePurchase } from '../../../hooks/allotment';
-import { errorText } from '../../../i18n/wording';
 import { joinFacts } from '../shared/productText';
 
 const ICONS = {
@@ -32,7 +31,7 @@ const PurchaseRow = ({ entry, isDated, isOutside, style }) => {
 
   const askToRemove = async () => {
     if (await confirmLoss('identity.allotment.removal', { grams })) {
-      remove.mutate(id, { onError: error => toast.error(errorText(error)) });
+      await tellOutcome(remove.mutateAsync(id));
     }
   };
   const actions = {

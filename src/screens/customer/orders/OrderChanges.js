@@ -4,13 +4,12 @@ import { useTranslation } from 'react-i18next';
 import { closestTo } from '../../../../rules/catalog/offers.js';
 import { addableTo } from '../../../../rules/ordering/draft.js';
 import { canChangeSlot } from '../../../../rules/ordering/statusMoves.js';
-import { Button, Notice, Section, toast } from '../../../components';
+import { Button, Notice, Section, tellOutcome } from '../../../components';
 import AddableProduct from '../../../components/orders/change/AddableProduct';
 import { amendmentLines } from '../../../components/orders/happenings';
 import { useOnline } from '../../../hooks/connection';
 import { useMenu } from '../../../hooks/menus';
 import { useChangeSlot } from '../../../hooks/reservations';
-import { errorText, failureTitle } from '../../../i18n/wording';
 import { changesByOthers } from './standing';
 
 const OFFERS = 3;
@@ -23,19 +22,11 @@ export const UnservedSlot = ({ order: { id, nextSlot } }) => {
   if (!nextSlot) {
     return <Notice tone="warning" message={t('changes.unserved.none')} />;
   }
-  // The button is gone by the time it succeeds, and mutate's callbacks with it.
   const moveThere = () =>
-    move.mutateAsync({ id, slotStart: nextSlot.start }).then(
-      () =>
-        toast.success(
-          t('orders.move.done', { slot: t('common.slot', nextSlot) }),
-        ),
-      error =>
-        toast.error(
-          failureTitle(error, 'orders.move.failed'),
-          errorText(error),
-        ),
-    );
+    tellOutcome(move.mutateAsync({ id, slotStart: nextSlot.start }), {
+      done: t('orders.move.done', { slot: t('common.slot', nextSlot) }),
+      failed: 'orders.move.failed',
+    });
   return (
     <Button
       icon="calendar-arrow-right"

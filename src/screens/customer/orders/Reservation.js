@@ -12,6 +12,7 @@ import {
   QueryState,
   Screen,
   Section,
+  tellOutcome,
   toast,
 } from '../../../components';
 import Timeline from '../../../components/orders/Timeline';
@@ -20,7 +21,7 @@ import {
   useCancelReservation,
   useReservation,
 } from '../../../hooks/reservations';
-import { errorText, failureTitle } from '../../../i18n/wording';
+import { errorText } from '../../../i18n/wording';
 import { shareText } from '../../../services/sharing';
 import DeliveryDetails from './DeliveryDetails';
 import { ChangedByOthers } from './OrderChanges';
@@ -43,17 +44,12 @@ function useCancelling(order) {
       destructive: true,
     });
     if (isSure) {
-      // The button may be gone by then, so the outcome cannot wait on it.
-      await cancel.mutateAsync(order.id).then(
-        () => toast.success(t('orders.cancel.done')),
-        error =>
-          toast.error(
-            failureTitle(error, 'orders.cancel.failed'),
-            error.status === 409
-              ? t('orders.cancel.tooLate')
-              : errorText(error),
-          ),
-      );
+      await tellOutcome(cancel.mutateAsync(order.id), {
+        done: t('orders.cancel.done'),
+        failed: 'orders.cancel.failed',
+        explain: error =>
+          error.status === 409 ? t('orders.cancel.tooLate') : errorText(error),
+      });
     }
   };
 

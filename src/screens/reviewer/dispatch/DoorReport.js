@@ -1,11 +1,11 @@
 import { useTranslation } from 'react-i18next';
 import { isWithin, reducedTo } from '../../../../rules/ordering/reducing.js';
-import { Button, Card, confirm, Text, toast } from '../../../components';
+import { Button, Card, confirm, tellOutcome, Text } from '../../../components';
 import { leftOutLines } from '../../../components/orders/happenings';
 import { paymentText } from '../../../components/orders/Outcome';
 import { nameText } from '../../../components/productNames';
 import { useSettleReport } from '../../../hooks/dispatch';
-import { errorText, reasonText } from '../../../i18n/wording';
+import { reasonText } from '../../../i18n/wording';
 
 const RESOLUTIONS = {
   sell: { wasSold: true },
@@ -57,10 +57,7 @@ const DoorReport = ({ order, report }) => {
   const ask = (words, destructive) =>
     confirm({ ...say(words, { ...names, returnObjects: true }), destructive });
   const settle = resolution =>
-    settling.mutateAsync(resolution).then(
-      () => toast.success(say('settled')),
-      error => toast.error(errorText(error)),
-    );
+    tellOutcome(settling.mutateAsync(resolution), { done: say('settled') });
 
   async function record(way) {
     if (await ask(way, false)) {

@@ -11,11 +11,10 @@ import {
   Row,
   Screen,
   Section,
-  toast,
+  tellOutcome,
 } from '../../../components';
 import { useFleet } from '../../../hooks/desk';
 import { useDrivers, useSetShift } from '../../../hooks/dispatch';
-import { errorText } from '../../../i18n/wording';
 import { space } from '../../../theme';
 import CapSheet from './CapSheet';
 
@@ -59,12 +58,9 @@ const Shift = ({ driver, all }) => {
         ? await askWhoTakesOver(t, driver, others)
         : null;
     if (passToId !== undefined) {
-      shift.mutate(
-        { isOnShift: !isOnShift, passToId },
-        {
-          onSuccess: () => toast.success(say(isOnShift ? 'wentOff' : 'cameOn')),
-          onError: error => toast.error(errorText(error)),
-        },
+      await tellOutcome(
+        shift.mutateAsync({ isOnShift: !isOnShift, passToId }),
+        { done: say(isOnShift ? 'wentOff' : 'cameOn') },
       );
     }
   }

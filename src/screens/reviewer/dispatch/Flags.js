@@ -1,9 +1,8 @@
 import { useTranslation } from 'react-i18next';
 import { formatCents } from '../../../../rules/common/money.js';
-import { Notice, Pill, Row, Text, toast } from '../../../components';
+import { Notice, Pill, Row, tellOutcome, Text } from '../../../components';
 import { ShortLines } from '../../../components/orders/OrderLines';
 import { useSeeAmount } from '../../../hooks/dispatch';
-import { errorText } from '../../../i18n/wording';
 
 const LOOKS = {
   door_conflict: { tone: 'error', icon: 'alert-decagram-outline' },
@@ -65,8 +64,7 @@ export const FlagNotices = ({ order }) => {
     amount_differs: {
       label: t('reviewer.dispatch.amountSeen'),
       busy: seeing.isPending,
-      onPress: () =>
-        seeing.mutate({}, { onError: error => toast.error(errorText(error)) }),
+      onPress: () => tellOutcome(seeing.mutateAsync({})),
     },
   };
   return (

@@ -6,7 +6,7 @@ import {
   isOpen,
   mustGoBack,
 } from '../../../../rules/ordering/statusMoves.js';
-import { Button, confirm, toast } from '../../../components';
+import { Button, confirm, tellOutcome } from '../../../components';
 import ActionPair from '../../../components/orders/ActionPair';
 import {
   ReturnButton,
@@ -19,9 +19,6 @@ import {
   useRecordTakeOver,
   useReturnOrder,
 } from '../../../hooks/dispatch';
-import { errorText } from '../../../i18n/wording';
-
-const showError = error => toast.error(errorText(error));
 
 const Accept = ({ order, onDecline }) => {
   const { t } = useTranslation();
@@ -34,9 +31,9 @@ const Accept = ({ order, onDecline }) => {
       store: order.store.name,
     });
     if (!addressChecked || (await confirm(question))) {
-      await move
-        .mutateAsync({ status: 'confirmed', addressChecked })
-        .catch(showError);
+      await tellOutcome(
+        move.mutateAsync({ status: 'confirmed', addressChecked }),
+      );
     }
   }
   return (

@@ -6,11 +6,10 @@ import {
   Notice,
   QueryState,
   Sheet,
+  tellOutcome,
   Text,
-  toast,
 } from '../../../components';
 import { useAcceptPrice, useOffSale } from '../../../hooks/feeds';
-import { errorText, failureTitle } from '../../../i18n/wording';
 
 const DoubtedPrice = ({ storeId, product, say }) => {
   const { id: productId, name, doubtedPriceCents: priceCents } = product;
@@ -18,14 +17,10 @@ const DoubtedPrice = ({ storeId, product, say }) => {
   const price = formatCents(priceCents);
   // The card leaves with its product, so the outcome is told outside it.
   const onPress = () =>
-    accept.mutateAsync({ productId, priceCents }).then(
-      () => toast.success(say('accepted', { name })),
-      error =>
-        toast.error(
-          failureTitle(error, 'reviewer.feeds.offSale.failed'),
-          errorText(error),
-        ),
-    );
+    tellOutcome(accept.mutateAsync({ productId, priceCents }), {
+      done: say('accepted', { name }),
+      failed: 'reviewer.feeds.offSale.failed',
+    });
   return (
     <Card>
       <Text variant="strong">{name}</Text>

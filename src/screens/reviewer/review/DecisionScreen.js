@@ -11,8 +11,10 @@ import {
   Row,
   Screen,
   showFailure,
+  Skeleton,
   Text,
   toast,
+  WriteFailure,
 } from '../../../components';
 import { useDecide } from '../../../hooks/documentReview';
 import { errorText } from '../../../i18n/wording';
@@ -25,6 +27,9 @@ const FIELD_BY_CODE = {
   under_age: 'idDob',
   dob_mismatch: 'idDob',
 };
+
+const OwnDecision = ({ decide: { error } }) =>
+  error ? <WriteFailure error={error} /> : <Skeleton rows={1} />;
 
 /**
  * The frame of an ID's or a card's review. `query` holds the document, `children`
@@ -50,6 +55,8 @@ const DecisionScreen = ({
   const lostRace = SETTLED_CODES.includes(decide.error?.code) && decide.error;
   const isOpen = entry?.status === 'pending' && !lostRace;
 
+  // After a lost answer, the decision on record may be this reviewer's own.
+  const mayBeOwn = decide.isNotKnown || decide.isPending || decide.isSuccess;
   // A rejection's sheet leaves the screen first.
   const decision = !isRejecting && decide.data?.status;
   useEffect(() => {
@@ -133,6 +140,8 @@ const DecisionScreen = ({
               <Findings entry={{ ...entry, ...typedInUse }} />
               {children(entry)}
             </>
+          ) : mayBeOwn ? (
+            <OwnDecision decide={decide} />
           ) : (
             <EmptyState
               icon="account-check-outline"

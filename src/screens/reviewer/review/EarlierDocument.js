@@ -1,8 +1,7 @@
 import { useTranslation } from 'react-i18next';
 import { formatDate } from '../../../../rules/common/time.js';
-import { confirmLoss, Notice, toast } from '../../../components';
+import { confirmLoss, Notice, tellOutcome } from '../../../components';
 import { useFreeNumber } from '../../../hooks/documentReview';
-import { errorText } from '../../../i18n/wording';
 
 /** An ID or card that is no longer in use, and whose number no other account can take. */
 const EarlierDocument = ({ document: { id, kind, approvedOn }, name }) => {
@@ -14,10 +13,7 @@ const EarlierDocument = ({ document: { id, kind, approvedOn }, name }) => {
   });
   const askToFree = async () => {
     if (await confirmLoss('reviewer.review.earlier.question', { name })) {
-      await free.mutateAsync({ kind, id }).then(
-        () => toast.success(words.freed),
-        error => toast.error(errorText(error)),
-      );
+      await tellOutcome(free.mutateAsync({ kind, id }), { done: words.freed });
     }
   };
   return (

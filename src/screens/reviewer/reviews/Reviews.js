@@ -10,21 +10,14 @@ import {
   Row,
   Screen,
   Stars,
+  tellOutcome,
   Text,
-  toast,
 } from '../../../components';
 import { useHideReview, useLatestReviews } from '../../../hooks/reviews';
-import { errorText, failureTitle } from '../../../i18n/wording';
 
 const Review = ({ review: { id, isHidden, ...review } }) => {
   const { t } = useTranslation();
-  const change = useHideReview({
-    onError: error =>
-      toast.error(
-        failureTitle(error, 'browsing.moderation.failed'),
-        errorText(error),
-      ),
-  });
+  const change = useHideReview();
   const name = review.productName ?? t('browsing.moderation.gone');
   const action = `browsing.moderation.${isHidden ? 'show' : 'hide'}`;
   return (
@@ -47,7 +40,11 @@ const Review = ({ review: { id, isHidden, ...review } }) => {
         label={t(action)}
         aria-label={t(`${action}Label`, { name })}
         busy={change.isPending}
-        onPress={() => change.mutate({ id, isHidden: !isHidden })}
+        onPress={() =>
+          tellOutcome(change.mutateAsync({ id, isHidden: !isHidden }), {
+            failed: 'browsing.moderation.failed',
+          })
+        }
       />
     </Card>
   );

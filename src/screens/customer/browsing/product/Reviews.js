@@ -9,11 +9,10 @@ import {
   Section,
   Skeleton,
   Stars,
+  tellOutcome,
   Text,
-  toast,
 } from '../../../../components';
 import { useDeleteReview } from '../../../../hooks/reviews';
-import { errorText, failureTitle } from '../../../../i18n/wording';
 import { joinFacts } from '../../shared/productText';
 
 export const Review = ({ review, isOwn }) => {
@@ -36,17 +35,13 @@ export const Review = ({ review, isOwn }) => {
 
 const DeleteReview = ({ review }) => {
   const { t } = useTranslation();
-  const deletion = useDeleteReview({
-    onDone: () => toast.success(t('browsing.reviews.deleted')),
-    onError: error =>
-      toast.error(
-        failureTitle(error, 'browsing.reviews.notDeleted'),
-        errorText(error),
-      ),
-  });
+  const deletion = useDeleteReview();
   const ask = async () => {
     if (await confirmLoss('browsing.reviews.deleteQuestion')) {
-      deletion.mutate(review.id);
+      await tellOutcome(deletion.mutateAsync(review.id), {
+        done: t('browsing.reviews.deleted'),
+        failed: 'browsing.reviews.notDeleted',
+      });
     }
   };
   return (
