@@ -25,33 +25,8 @@ async function importMenu(context, licenseNumber, file, { current, dryRun }) {
     : report;
 }
 
-export function addImportCommands(program) {
-  const importing = program
-    .command('import')
-    .description('Read stores, a menu or addresses from a file');
-  importing
-    .command('stores <file>')
-    .description(
-      'Add or update stores by license number, from a stores file or the state’s retailer list',
-    )
-    .action(reporting(importStores));
-  importing
-    .command('menu <licenseNumber> <file>')
-    .description('Replace one store’s menu with a CSV, JSON or .xlsx file')
-    .option('--current', 'the counts are true now, however old the file is')
-    .option(
-      '--dry-run',
-      'show the columns and what would change, and change nothing',
-    )
-    .action(reporting(importMenu));
-  importing
-    .command('addresses <file>')
-    .description(
-      'Add to the address list: plain CSV, OpenAddresses CSV or line-delimited GeoJSON, or National Address Database CSV',
-    )
-    .action(
-      reporting((context, file) =>
-        importAddresses(context, file, { onProgress: console.error }),
-      ),
-    );
-}
+export const stores = reporting(importStores);
+export const menu = reporting(importMenu);
+export const addresses = reporting((context, file) =>
+  importAddresses(context, file, { onProgress: console.error }),
+);

@@ -1,11 +1,6 @@
 #!/usr/bin/env node
 import { Command } from 'commander';
-import { addExportCommands } from './exports.js';
-import { addImportCommands } from './imports.js';
-import { addRecoveryCommands } from './recovery.js';
-import { addServeCommands } from './serve.js';
-import { addStaffCommands } from './staff.js';
-import { addStoreKeyCommands } from './storeKeys.js';
+import { addCommands } from './commands.js';
 
 // What this process writes holds personal data, so only its owner may read it.
 process.umask(0o077);
@@ -20,13 +15,7 @@ const program = new Command('dispensary-delivery')
       write(`${text.trim().replaceAll('\n', ' ')}\n`),
   });
 
-addServeCommands(program);
-addStaffCommands(program);
-addStoreKeyCommands(program);
-
-addImportCommands(program);
-addExportCommands(program);
-addRecoveryCommands(program);
+addCommands(program);
 
 try {
   await program.parseAsync();

@@ -6,8 +6,6 @@ import { readSettings } from '../platform/settings.js';
 import { copyDatabase, restoreDatabase } from '../workflows/upkeep/backup.js';
 import { writeOutput } from './output.js';
 
-const CONFIRMATION = '--yes-the-key-is-lost';
-
 const keyPlaceOf = settings =>
   settings.encryptionKey ? 'ENCRYPTION_KEY' : keyFileIn(settings.dataDir);
 
@@ -19,7 +17,7 @@ function requireEmbedded({ databaseUrl }) {
   }
 }
 
-async function backup(context, file) {
+export const backup = withContext(async (context, file) => {
   const { settings } = context;
   requireEmbedded(settings);
   await writeOutput(settings, file, path => copyDatabase(context, path));
@@ -27,9 +25,9 @@ async function backup(context, file) {
   console.log(
     `The backup is useless without the encryption key. Keep a copy of ${keyPlaceOf(settings)} apart from it.`,
   );
-}
+});
 
-async function restore(file, options) {
+export async function restore(file, options) {
   const settings = readSettings(process.env);
   requireEmbedded(settings);
   const { readWithdrawals, repeatWithdrawals } =
@@ -58,10 +56,10 @@ async function restore(file, options) {
   }
 }
 
-async function forget({ yesTheKeyIsLost }) {
+export async function forget({ yesTheKeyIsLost }) {
   if (!yesTheKeyIsLost) {
     throw new Error(
-      `This deletes every ID and card photo, card number and feed secret for good, and cancels every open order. To go ahead, add ${CONFIRMATION}.`,
+      'This deletes every ID and card photo, card number and feed secret for good, and cancels every open order. To go ahead, add --yes-the-key-is-lost.',
     );
   }
   const { forgetEncryptedData } =
@@ -83,30 +81,4 @@ async function forget({ yesTheKeyIsLost }) {
   console.log(
     `The key is now ${keyPlaceOf(context.settings)}. Keep a copy of it, and make a new backup.`,
   );
-}
-
-export function addRecoveryCommands(program) {
-  program
-    .command('backup <file>')
-    .description(
-      'Copy the embedded database, even while serving. The copy is useless without the encryption key',
-    )
-    .action(withContext(backup));
-  program
-    .command('restore <file>')
-    .description(
-      'Replace the embedded database with a backup. Stop the server first',
-    )
-    .option(
-      '--without-key',
-      'the key is lost, and forget-encrypted-data will follow',
-    )
-    .action(restore);
-  program
-    .command('forget-encrypted-data')
-    .description(
-      'After losing the key, give up what it protected to keep the rest. Stop every server first',
-    )
-    .option(CONFIRMATION, 'confirm it; this cannot be undone')
-    .action(forget);
 }

@@ -1,5 +1,4 @@
 import { text } from 'node:stream/consumers';
-import { Option } from 'commander';
 import { z } from 'zod';
 import {
   email,
@@ -15,7 +14,6 @@ import {
   setStaffDisabled,
 } from '../modules/accounts/index.js';
 import { audit } from '../platform/audit.js';
-import { STAFF } from '../platform/callers.js';
 import { CODE_MINUTES } from '../platform/crypto/codes.js';
 import { parseOrRefuse } from '../platform/http/conventions.js';
 
@@ -34,15 +32,15 @@ async function readPassword() {
   return ask({ message: 'Password:', mask: true });
 }
 
-async function add(context, options) {
+export const add = withContext(async (context, options) => {
   const user = await addStaff(
     context,
     parseOrRefuse(staffSchema, { ...options, password: await readPassword() }),
   );
   console.log(`Added ${user.role} ${user.email}.`);
-}
+});
 
-async function list({ db }) {
+export const list = withContext(async ({ db }) => {
   for (const user of await listStaff(db)) {
     console.log(
       [
@@ -53,14 +51,18 @@ async function list({ db }) {
       ].join('\t'),
     );
   }
-}
+});
 
-const setDisabled = disabled => async (context, address) => {
-  await setStaffDisabled(context, parseOrRefuse(email, address), disabled);
-  console.log(`${disabled ? 'Disabled' : 'Enabled'} ${address}.`);
-};
+const setDisabled = disabled =>
+  withContext(async (context, address) => {
+    await setStaffDisabled(context, parseOrRefuse(email, address), disabled);
+    console.log(`${disabled ? 'Disabled' : 'Enabled'} ${address}.`);
+  });
 
-async function resetCode(context, address) {
+export const disable = setDisabled(true);
+export const enable = setDisabled(false);
+
+export const resetCode = withContext(async (context, address) => {
   const user = await findUserByEmail(context.db, parseOrRefuse(email, address));
   if (!user) {
     throw new Error(`No account has the email ${address}.`);
@@ -71,35 +73,4 @@ async function resetCode(context, address) {
   });
   console.log(await issueResetCode(context, user));
   console.error(`The code works once, for ${CODE_MINUTES} minutes.`);
-}
-
-export function addStaffCommands(program) {
-  const staff = program
-    .command('staff')
-    .description('Manage drivers and reviewers');
-  staff
-    .command('add')
-    .description(
-      'Add an account. The password comes from a prompt, or from standard input when piped',
-    )
-    .addOption(new Option('--role <role>').choices(STAFF).makeOptionMandatory())
-    .requiredOption('--email <email>')
-    .requiredOption('--name <name>')
-    .action(withContext(add));
-  staff
-    .command('list')
-    .description('List staff, one a line')
-    .action(withContext(list));
-  staff
-    .command('disable <email>')
-    .description('Sign someone out everywhere and refuse their sign-in')
-    .action(withContext(setDisabled(true)));
-  staff
-    .command('enable <email>')
-    .description('Let someone sign in again')
-    .action(withContext(setDisabled(false)));
-  program
-    .command('reset-code <email>')
-    .description('Print a one-time password reset code for any account')
-    .action(withContext(resetCode));
-}
+});

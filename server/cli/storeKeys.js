@@ -15,26 +15,12 @@ const replacingKey = (action, work) =>
     console.log(answer);
   });
 
-export function addStoreKeyCommands(program) {
-  const keys = program
-    .command('store-key')
-    .description(
-      'Manage the key with which a store fetches and accepts its orders',
-    );
-  keys
-    .command('issue <licenseNumber>')
-    .description('Print a new key, once. Any earlier key stops working')
-    .action(
-      replacingKey('store_key_issued', (context, { id }) =>
-        context.sessions.start(context.db, { id, role: 'store' }),
-      ),
-    );
-  keys
-    .command('revoke <licenseNumber>')
-    .description('Stop the key from working')
-    .action(
-      replacingKey('store_key_revoked', (_context, { name }, ended) =>
-        ended ? `Revoked the key of ${name}.` : `${name} had no key.`,
-      ),
-    );
-}
+export const issue = replacingKey('store_key_issued', (context, { id }) =>
+  context.sessions.start(context.db, { id, role: 'store' }),
+);
+
+export const revoke = replacingKey(
+  'store_key_revoked',
+  (_context, { name }, ended) =>
+    ended ? `Revoked the key of ${name}.` : `${name} had no key.`,
+);
