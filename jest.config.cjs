@@ -15,23 +15,6 @@ const UNBUILT = [
   '@tanstack',
 ];
 
-// Babel needs most of a minute for React Native alone, and SWC a second.
-const swc = parser => [
-  '@swc/jest',
-  {
-    swcrc: false,
-    jsc: {
-      parser,
-      target: 'es2022',
-      transform: {
-        react: { runtime: 'automatic' },
-        // React Native's lists assign fields that their base class has defined.
-        useDefineForClassFields: false,
-      },
-    },
-  },
-];
-
 const testFiles = ROOTS.flatMap(root =>
   readdirSync(`${__dirname}/${root}`, { recursive: true })
     .filter(name => name.endsWith('.test.js'))
@@ -49,6 +32,8 @@ const differsOnAndroid = file =>
 const phone = (platform, files) => ({
   displayName: platform,
   haste: { defaultPlatform: platform, platforms: preset.haste.platforms },
+  // Projects with one id share their compiled files.
+  id: 'phone',
   moduleNameMapper: preset.moduleNameMapper,
   resolver: 'react-native-reanimated/jest/resolver',
   roots: ['<rootDir>/src', '<rootDir>/test'],
@@ -59,14 +44,7 @@ const phone = (platform, files) => ({
   transform: {
     '\\.(png|jpg|ttf)$':
       '@react-native/jest-preset/jest/assetFileTransformer.js',
-    '\\.tsx?$': swc({ syntax: 'typescript', tsx: true }),
-    '\\.js$': swc({
-      syntax: 'flow',
-      all: true,
-      components: true,
-      enums: true,
-      jsx: true,
-    }),
+    '\\.(js|tsx?)$': '<rootDir>/test/support/appTransform.cjs',
   },
   transformIgnorePatterns: [`node_modules/(?!(${UNBUILT.join('|')})/)`],
 });

@@ -17,8 +17,13 @@ function startUpload() {
   return upload;
 }
 
+const { adapter } = api.defaults;
+
 beforeEach(() => jest.useFakeTimers());
-afterEach(() => jest.useRealTimers());
+afterEach(() => {
+  jest.useRealTimers();
+  api.defaults.adapter = adapter;
+});
 
 test('a slow upload that keeps moving is not cut at 15 seconds', async () => {
   const upload = startUpload();

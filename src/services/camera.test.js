@@ -2,8 +2,6 @@ import { waitFor } from '@testing-library/react-native';
 import { device } from '../../test/support/device';
 import { appendPhoto, takePhoto } from './camera';
 
-jest.mock('../../App', () => () => null);
-
 test('a photo is shrunk by the picker, kept out of the gallery and uploaded as a JPEG', async () => {
   device.queuePhotos(new Uint8Array([1, 2, 3]));
   const photo = await takePhoto({ facing: 'front' });

@@ -14,7 +14,12 @@ const savedAs = (version, slices) => ({
 async function startFrom(text) {
   await storage.setItem('persist:app', text);
   const store = createStore({});
-  await new Promise(resolve => persistStore(store, null, resolve));
+  let persistor;
+  await new Promise(
+    resolve => (persistor = persistStore(store, null, resolve)),
+  );
+  // Or its write would reach the next test's phone.
+  await persistor.flush();
   return store.getState();
 }
 

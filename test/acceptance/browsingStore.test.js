@@ -21,14 +21,6 @@ import {
   seeInOrder,
 } from '../support/browsingActions';
 
-// The real module, with its calls to `potencyLines` counted.
-jest.mock('../../src/screens/customer/shared/productText', () => {
-  const real = jest.requireActual(
-    '../../src/screens/customer/shared/productText',
-  );
-  return { ...real, potencyLines: jest.fn(real.potencyLines) };
-});
-
 const ADDRESS = '812 Main Street, Manchester, CT 06040';
 const POINT = '41.7712,-72.5208';
 const GUMMIES = { category: 'Edibles', size: '100mg', thc: '100mg' };
@@ -87,7 +79,7 @@ test('a 2,000-product menu draws a screenful, and a stock update redraws one car
   await see('2000 products');
   expect(screen.getAllByText(/^Kush N/).length).toBeLessThan(20);
 
-  // Each drawing of a card words its potency once.
+  // Each drawing of a card words its potency once, and appSetup.js counts that.
   const drawn = potencyLines.mockClear();
   const other = await backend.world.addCustomer();
   await backend.world.reserve(other, [[products[1], 2]]);

@@ -19,7 +19,7 @@ const feature = (properties, coordinates = [-72.44, 41.77]) =>
   `${JSON.stringify({ type: 'Feature', properties, geometry: { type: 'Point', coordinates } })}\n`;
 
 async function start(t) {
-  const { context } = await startServer(t);
+  const { context } = await startServer(t, { isFirstStart: true });
   return {
     context,
     load: text => importAddresses(context, Buffer.from(text)),

@@ -24,7 +24,7 @@ const LIST = `line,city,zip,lat,lng
 let server;
 let search;
 before(async () => {
-  server = await startServer();
+  server = await startServer(null, { isFirstStart: true });
   await importAddresses(server.context, Buffer.from(LIST));
   const client = server.as(await server.world.addCustomer());
   search = (q, more) =>
@@ -36,7 +36,7 @@ const linesFor = async (q, more) =>
   (await search(q, more)).body.items.map(({ line }) => line);
 
 test('a new database already has the bundled addresses of its state, and no others', async t => {
-  const fresh = await startServer(t);
+  const fresh = await startServer(t, { isFirstStart: true });
   const client = fresh.as(await fresh.world.addCustomer());
   expect((await client.get('/places?q=150 carter')).body).toEqual({
     items: [

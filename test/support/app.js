@@ -18,6 +18,7 @@
 //
 // The phone: restartApp() keeps storage and keychain; `network` is below; `device`
 // is in device.js. renderHookInApp(useThing, { as }) runs a hook with no screens.
+import { focusManager, onlineManager } from '@tanstack/react-query';
 import { act, cleanupAsync, render } from '@testing-library/react-native';
 import { persistStore } from 'redux-persist';
 import App from '../../App';
@@ -186,6 +187,9 @@ beforeEach(async () => {
 afterEach(async () => {
   await closeApp();
   wire.dropSockets();
+  // These outlive the app, and a test with no app would find its queries paused.
+  onlineManager.setOnline(true);
+  focusManager.setFocused(true);
   const messages = loggedErrors.mock.calls.map(([message]) => `${message}`);
   loggedErrors.mockRestore();
   expect(messages).toEqual([]);

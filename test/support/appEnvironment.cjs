@@ -2,7 +2,15 @@
 // loads this once in each worker, so that one process serves all of its files.
 const { fork } = require('node:child_process');
 const { join } = require('node:path');
+const { runInContext } = require('node:vm');
 const preset = require('@react-native/jest-preset');
+
+// Each read of a sandbox's global is a call into Node, and a constant is not. Nothing that a test
+// replaces may be among these, such as Date or a timer.
+const BUSY_GLOBALS = `const __DEV__ = true, {
+  Array, Boolean, Error, JSON, Map, Math, Number, Object, Promise, Reflect, RegExp, Set, String,
+  Symbol, WeakMap, WeakSet, global, process,
+} = this;`;
 
 const pending = new Map();
 let child;
@@ -33,9 +41,34 @@ function askServerProcess(path, args) {
   }).finally(() => pending.delete(id));
 }
 
+/** Leaves every `shares`th test, starting from the one at `share`. */
+function keepShare(root, { share, shares }) {
+  let place = 0;
+  const isKept = child => {
+    if (child.type === 'test') {
+      return place++ % shares === share;
+    }
+    child.children = child.children.filter(isKept);
+    return true;
+  };
+  isKept(root);
+}
+
 module.exports = class extends require(preset.testEnvironment) {
-  constructor(...args) {
-    super(...args);
+  constructor(config, context) {
+    super(config, context);
+    runInContext(BUSY_GLOBALS, this.context);
+    this.options = config.projectConfig.testEnvironmentOptions;
     this.global.askServerProcess = askServerProcess;
+  }
+
+  async teardown() {
+    console.error('RES', process.getActiveResourcesInfo().join());
+    await super.teardown();
+
+  handleTestEvent({ name }, { rootDescribeBlock }) {
+    if (name === 'run_start' && this.options.shares) {
+      keepShare(rootDescribeBlock, this.options);
+    }
   }
 };

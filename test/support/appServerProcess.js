@@ -4,13 +4,14 @@ import { sql } from 'kysely';
 import { lockUser } from '../../server/modules/accounts/index.js';
 import { notify } from '../../server/modules/notifications/index.js';
 import { transact } from '../../server/platform/db/database.js';
-import * as images from '../../server/demo/specimens.js';
+import * as specimens from '../../server/demo/specimens.js';
+import { idBack, idFront, idPhotos, selfie } from './photos.js';
 import { startServer } from './server.js';
 
 let server = null;
 
 const commands = {
-  images,
+  images: { ...specimens, idBack, idFront, idPhotos, selfie },
   async stop() {
     await server?.close();
     server = null;

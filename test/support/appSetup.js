@@ -10,6 +10,14 @@ jest.mock(
   () => require('react-native-safe-area-context/jest/mock').default,
 );
 
+// The real module, with its calls to `potencyLines` counted, which tells how often cards are drawn.
+jest.mock('../../src/screens/customer/shared/productText', () => {
+  const real = jest.requireActual(
+    '../../src/screens/customer/shared/productText',
+  );
+  return { ...real, potencyLines: jest.fn(real.potencyLines) };
+});
+
 // Generous, since the other suites share the cores.
 configure({ asyncUtilTimeout: 45_000 });
 
@@ -20,6 +28,9 @@ Object.defineProperty(
   'recentlyCreatedOwnerStacks',
   { get: () => Infinity, set() {} },
 );
+
+// The preset's is a mock function, which would remember each of React's millions of calls.
+performance.now = Date.now;
 
 // Each read of an export, such as `View`, asks Jest to resolve its module again.
 const reactNative = require('react-native');

@@ -10,18 +10,16 @@ import pg from 'pg';
 import { buildApp } from '../../server/app.js';
 import { openContext } from '../../server/context.js';
 import { JOBS } from '../../server/jobs.js';
-import { createImageReader } from '../../server/modules/verification/index.js';
 import { createLog } from '../../server/platform/log.js';
 import { readSettings } from '../../server/platform/settings.js';
 import { watchDatabase } from '../../server/workflows/live/watching.js';
+import { emptyDatabaseFor } from './emptyDatabase.js';
+import { sharedImageReader } from './photos.js';
 import { createWorld } from './world.js';
 
 /** A Wednesday, noon in New York. */
 export const START = '2027-01-06T12:00:00-05:00';
 export const TEST_KEY = 'a-key-for-tests-only-0123456789abcdef';
-
-// A photo worker takes half a second to start, so a process's servers share theirs.
-const imageReader = createImageReader();
 
 /** A throwaway schema; undefined when the tests run on SQLite. */
 export async function createTestDatabase(
@@ -94,8 +92,14 @@ export function createClient(url, token) {
   };
 }
 
-/** `env` holds settings by their variable names. With DATA_DIR, SQLite uses a file there. */
-export async function startServer(t, { now = START, env = {}, extend } = {}) {
+/**
+ * `env` holds settings by their variable names. With DATA_DIR, SQLite uses a file there.
+ * Without, it starts from a copy that has the bundled addresses, unless `isFirstStart`.
+ */
+export async function startServer(
+  t,
+  { now = START, env = {}, extend, isFirstStart } = {},
+) {
   const database =
     env.DATABASE_URL || env.DATA_DIR ? undefined : await createTestDatabase();
   const settings = readSettings({
@@ -116,10 +120,16 @@ export async function startServer(t, { now = START, env = {}, extend } = {}) {
     },
   });
   const context = await openContext(
-    { ...settings, dataDir: env.DATA_DIR },
+    {
+      ...settings,
+      dataDir: env.DATA_DIR,
+      databaseBytes: isFirstStart
+        ? undefined
+        : await emptyDatabaseFor(settings),
+    },
     { now: clock.now, log },
   );
-  context.imageReader = { ...imageReader, close() {} };
+  context.imageReader = sharedImageReader;
   const stopWatching = await watchDatabase(context);
   const app = await buildApp(context, scope => {
     checkAnswers(scope);

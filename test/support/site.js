@@ -23,6 +23,9 @@ export const MAIN = fileURLToPath(
   new URL('../../server/cli/main.js', import.meta.url),
 );
 
+// A command spends its short life loading, so optimising its code and following links are waste.
+const QUICK_START = ['--no-opt', '--single-threaded-gc', '--preserve-symlinks'];
+
 const PATIENCE_MS = 60_000;
 
 /** Repeats `check` until it stops throwing. */
@@ -81,11 +84,7 @@ async function addressOf(running) {
 /** `postgres` is a cluster's URL, or null for SQLite. A setting given as '' is unset. */
 export async function createSite(
   t,
-  {
-    postgres = process.env.TEST_DATABASE_URL,
-    env: settings,
-    bin = [process.execPath, MAIN],
-  } = {},
+  { postgres = process.env.TEST_DATABASE_URL, env: settings, bin } = {},
 ) {
   const folder = await mkdtemp(join(tmpdir(), 'site-'));
   const database = await createTestDatabase(postgres);
@@ -105,7 +104,9 @@ export async function createSite(
   });
 
   function start(args, options = {}) {
-    const running = launch([...bin, ...args], {
+    const flags = ['serve', 'demo'].includes(args[0]) ? [] : QUICK_START;
+    const command = bin ?? [process.execPath, ...flags, MAIN];
+    const running = launch([...command, ...args], {
       ...options,
       cwd: folder,
       env: { PATH: process.env.PATH, ...env, ...options.env },

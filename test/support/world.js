@@ -1,7 +1,6 @@
 // Builders for stores, people and orders. All give plain data, and a person carries a `token`.
 import { randomUUID } from 'node:crypto';
 import { hasRoomInSlot } from '../../rules/ordering/quote.js';
-import { idPhotos } from '../../server/demo/specimens.js';
 import {
   hashPassword,
   insertUser,
@@ -20,6 +19,7 @@ import { applyMenu } from '../../server/workflows/feeds/applyMenu.js';
 import { customerFacts } from '../../server/workflows/quoting/facts.js';
 import { formOf, plainPhoto } from './forms.js';
 import { menuCsv } from './menuFiles.js';
+import { idPhotos } from './photos.js';
 
 export const PASSWORD = 'a long password';
 export const ID_EXPIRES_ON = '2035-05-04';
