@@ -62,10 +62,6 @@ module.exports = class extends require(preset.testEnvironment) {
     this.global.askServerProcess = askServerProcess;
   }
 
-  async teardown() {
-    console.error('RES', process.getActiveResourcesInfo().join());
-    await super.teardown();
-
   handleTestEvent({ name }, { rootDescribeBlock }) {
     if (name === 'run_start' && this.options.shares) {
       keepShare(rootDescribeBlock, this.options);
