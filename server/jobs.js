@@ -6,7 +6,7 @@ import {
 import { forgetOldOtherPurchases } from './modules/reservations/index.js';
 import { forgetOldWrites } from './modules/writes/index.js';
 import { HOUR, MINUTE } from './platform/clock.js';
-import { emptyLog } from './platform/db/erased.js';
+import { emptyLog } from './platform/db/sqliteLog.js';
 import { forgetOldAttempts } from './platform/http/rateLimit.js';
 import { finishErasures } from './workflows/erasure/erasing.js';
 import { fetchPictures } from './workflows/feeds/pictures.js';

@@ -2,6 +2,7 @@ import { once } from 'node:events';
 import { setFlagsFromString } from 'node:v8';
 import { buildApp } from './app.js';
 import { isVaultCurrent } from './platform/crypto/encryptionKey.js';
+import { copyLog } from './platform/db/sqliteLog.js';
 import { startJobs } from './platform/jobRunner.js';
 import { repeat } from './platform/repeat.js';
 import { storeListJson } from './workflows/browsing/storeList.js';
@@ -9,6 +10,7 @@ import { watchDatabase } from './workflows/live/watching.js';
 
 const DRAIN_MS = 20_000;
 const KEY_CHECK_MS = 1000;
+const LOG_COPY_MS = 200;
 
 // On PostgreSQL nothing keeps forget-encrypted-data away from a running server, and what
 // that server went on sealing with the old key could never be opened.
@@ -44,6 +46,11 @@ export async function serveUntilStopped(context, jobs, onListening) {
   const url = await app.listen({ host, port, backlog: 4096 });
   const stopJobs = await startJobs(context, jobs);
   const key = watchKey(context);
+  const stopCopying = repeat(() => copyLog(context), {
+    pauseMs: LOG_COPY_MS,
+    log: context.log,
+    name: 'copying the log',
+  });
   onListening?.(url);
 
   await Promise.race([stopSignal, key.changed]);
@@ -51,7 +58,12 @@ export async function serveUntilStopped(context, jobs, onListening) {
   // Keep-alive connections go idle as their answers leave, and would otherwise hold the close open.
   const closeIdle = setInterval(() => app.server.closeIdleConnections(), 100);
   const giveUp = setTimeout(() => app.server.closeAllConnections(), DRAIN_MS);
-  await Promise.all([app.close(), stopJobs(), key.stopWatching()]);
+  await Promise.all([
+    app.close(),
+    stopJobs(),
+    key.stopWatching(),
+    stopCopying(),
+  ]);
   clearInterval(closeIdle);
   clearTimeout(giveUp);
   await stopWatching();

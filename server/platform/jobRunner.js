@@ -1,5 +1,6 @@
 import { DAY, MINUTE } from './clock.js';
 import { repeat } from './repeat.js';
+import { spareTurn } from './turns.js';
 
 const CHECK_EVERY_MS = 2000;
 // A process that dies mid-job is taken over when its lease runs out.
@@ -33,6 +34,7 @@ async function claim({ db, clock }, job) {
 
 /** Runs the job unless it is not due or another process has it. */
 export async function runIfDue(context, job) {
+  await spareTurn();
   if (await claim(context, job)) {
     await job.run(context);
     await context.db

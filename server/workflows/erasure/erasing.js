@@ -23,7 +23,7 @@ import { eraseVerification } from '../../modules/verification/index.js';
 import { eraseWrites } from '../../modules/writes/index.js';
 import { unlinkAuditTrail } from '../../platform/audit.js';
 import { transact } from '../../platform/db/database.js';
-import { emptyLog, markErased } from '../../platform/db/erased.js';
+import { emptyLog, markErased } from '../../platform/db/sqliteLog.js';
 import { fieldRefusal, found } from '../../platform/refusal.js';
 import { carryPurchases } from '../allotment/carryOver.js';
 import { cancelOpenReservations } from '../orders/ending.js';

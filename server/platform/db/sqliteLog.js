@@ -1,10 +1,19 @@
-// SQLite overwrites what is deleted, but its log file keeps the old pages until it is emptied.
+// SQLite writes each change to a log file first, and copies it to the database later.
 import { sql } from 'kysely';
+import { spareTurn } from '../turns.js';
 import { readMeta, writeMeta } from './meta.js';
 
 const MARK = 'logHoldsErased';
 
-/** Call it in the transaction that erases personal data. */
+/** Called often, it copies a few pages between Confirms. Left to SQLite, one commit would copy thousands. */
+export async function copyLog({ db, settings }) {
+  if (!settings.databaseUrl) {
+    await spareTurn();
+    await sql`pragma wal_checkpoint(passive)`.execute(db);
+  }
+}
+
+/** Call it in the transaction that erases personal data, since the log keeps old pages until it is emptied. */
 export const markErased = db => writeMeta(db, MARK, 'yes');
 
 /** While another process is reading, such as a backup, it leaves the work for the next call. */
