@@ -31,21 +31,27 @@ function joined(pieces, [before, after]) {
   return bytes;
 }
 
-/** `{items, ...rest}` as bytes. A piece of the `old` body serves again if none of its products has changed. */
-async function build({ items, ...rest }, encoding, old, hasChanged) {
+/** Whether `piece` still holds the products that come in `items` from `at`. */
+function isCurrent(piece, items, at, changed) {
+  const count = Math.min(PRODUCTS_PER_PIECE, items.length - at);
+  return (
+    piece?.products?.length === count &&
+    piece.products.every((one, i) => one === items[at + i] && !changed.has(one))
+  );
+}
+
+/** `{items, ...rest}` as bytes. A piece of the `old` body serves again unless one of its products has `changed`. */
+async function build({ items, ...rest }, encoding, old, changed) {
   const { pieceOf, frameOf } = ENCODINGS[encoding];
   const pieces = [old?.pieces[0] ?? pieceOf('{"items":[')];
   let made = 0;
   for (let at = 0; at < items.length; at += PRODUCTS_PER_PIECE) {
-    const products = items.slice(at, at + PRODUCTS_PER_PIECE);
     const known = old?.pieces[pieces.length];
-    if (
-      known?.products?.length === products.length &&
-      products.every((one, i) => one === known.products[i] && !hasChanged(one))
-    ) {
+    if (isCurrent(known, items, at, changed)) {
       pieces.push(known);
       continue;
     }
+    const products = items.slice(at, at + PRODUCTS_PER_PIECE);
     const text = JSON.stringify(products).slice(1, -1);
     pieces.push({ ...pieceOf(at > 0 ? `,${text}` : text), products });
     if (++made % PIECES_PER_TURN === 0) {
@@ -105,7 +111,7 @@ export function createMenuBodies(factsOf) {
       },
       encoding,
       old,
-      product => changed.has(product),
+      changed,
     );
     // A difference is asked for within moments, and would keep replaced products alive for days.
     bodies.set(key, { ...body, store, ...(isDifference && { pieces: [] }) });
