@@ -7,7 +7,7 @@ import {
   isRepricing,
   stockFieldsOf,
 } from './compactProducts.js';
-import { changedProductPages, productPages } from './productPages.js';
+import { changedProductPages, listedProductPages } from './productPages.js';
 
 const MOST_STOCK_UPDATES = 20;
 const SPARE_CHANGES = 1000;
@@ -50,8 +50,8 @@ export function createMenuEntries({ db, hub, profile }, index) {
 
   async function loadProducts(entry, store) {
     const products = new Map();
-    for await (const rows of productPages(db, store.id)) {
-      for (const row of rows.filter(each => !each.retired)) {
+    for await (const rows of listedProductPages(db, store.id)) {
+      for (const row of rows) {
         products.set(row.id, compactProduct(row, store, profile));
       }
     }

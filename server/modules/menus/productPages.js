@@ -3,24 +3,32 @@
 import { sql } from 'kysely';
 import { prepared } from '../../platform/db/prepared.js';
 import { spareTurn } from '../../platform/turns.js';
+import { PRESENTED_COLUMNS } from './products.js';
 
 const PAGE_ROWS = 100;
 
 const pageOf = (db, storeId) =>
   db
     .selectFrom('products')
-    .selectAll()
     .where('dispensaryId', '=', storeId)
     .limit(sql.lit(PAGE_ROWS));
 
-const pageBySku = prepared((db, storeId, externalSku) =>
+const pageBySku = (db, storeId, externalSku) =>
   pageOf(db, storeId)
     .where('externalSku', '>', externalSku)
-    .orderBy('externalSku'),
+    .orderBy('externalSku');
+
+const wholePage = prepared((...args) => pageBySku(...args).selectAll());
+
+const listedPage = prepared((...args) =>
+  pageBySku(...args)
+    .select(PRESENTED_COLUMNS)
+    .where('retired', '=', sql.lit(0)),
 );
 
-const pageByVersion = prepared((db, storeId, version, id) =>
+const changedPage = prepared((db, storeId, version, id) =>
   pageOf(db, storeId)
+    .select([...PRESENTED_COLUMNS, 'version', 'detailVersion'])
     .where('version', '>=', version)
     .where(eb => eb('version', '>', version).or('id', '>', id))
     .orderBy('version')
@@ -37,17 +45,22 @@ async function* pages(pageAfter, start) {
   }
 }
 
-/** All of a store's products, retired ones too. */
-export async function* productPages(db, storeId) {
+async function* pagesBySku(page, db, storeId) {
   // Many short menus in a row add up to a long one.
   await spareTurn();
-  yield* pages(last => pageBySku(db, storeId, last.externalSku), {
+  yield* pages(last => page(db, storeId, last.externalSku), {
     externalSku: '',
   });
 }
 
+/** All of a store's rows, whole, retired ones too. */
+export const productPages = (db, storeId) => pagesBySku(wholePage, db, storeId);
+
+export const listedProductPages = (db, storeId) =>
+  pagesBySku(listedPage, db, storeId);
+
 export const changedProductPages = (db, storeId, since) =>
-  pages(last => pageByVersion(db, storeId, last.version, last.id), {
+  pages(last => changedPage(db, storeId, last.version, last.id), {
     version: since + 1,
     id: '',
   });

@@ -8,7 +8,7 @@ import {
 } from '../../../rules/common/vocabulary.js';
 import { flowerMgOf, gramsOf } from '../../../rules/ordering/limits.js';
 import { isoOf } from '../../platform/clock.js';
-import { prepared } from '../../platform/db/prepared.js';
+import { prepared, preparedOne } from '../../platform/db/prepared.js';
 
 const amount = z.number().nullable();
 
@@ -99,9 +99,42 @@ export function presentProduct(row, store, profile) {
   };
 }
 
+/** What `presentProduct` reads. A description alone can be longer than all of these. */
+export const PRESENTED_COLUMNS = [
+  'id',
+  'dispensaryId',
+  'externalSku',
+  'name',
+  'displayName',
+  'brand',
+  'category',
+  'form',
+  'strainType',
+  'thcPct',
+  'cbdPct',
+  'thcMg',
+  'cbdMg',
+  'weightMg',
+  'packCount',
+  'sizeLabel',
+  'checkLabel',
+  'pictureId',
+  'effects',
+  'priceCents',
+  'onHand',
+  'held',
+  'retired',
+  'menuType',
+  'productKey',
+  'variantKey',
+  'updatedAt',
+];
+
 /** Retired products are included: old carts and receipts still name them. */
 export const findProducts = prepared((db, ids) =>
-  db.selectFrom('products').selectAll().where('id', 'in', ids),
+  db.selectFrom('products').select(PRESENTED_COLUMNS).where('id', 'in', ids),
 );
 
-export const findProduct = async (db, id) => (await findProducts(db, [id]))[0];
+export const findProduct = preparedOne((db, id) =>
+  db.selectFrom('products').selectAll().where('id', '=', id),
+);
