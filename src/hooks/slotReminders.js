@@ -25,24 +25,23 @@ export function useSlotReminders() {
   const remindersSet = useRef(new Map());
 
   useEffect(() => {
+    // The phone fires a reminder by its own clock.
+    const onPhone = time =>
+      Date.parse(time) - Math.round(offsetMs / MINUTE_MS) * MINUTE_MS;
     const upcoming = (orders ?? []).filter(
       order => Date.parse(order.slotStart) > serverNow(),
     );
     for (const order of upcoming) {
       const { id, code, slot, slotStart, totalCents } = order;
-      // The phone fires it by its own clock.
       const at =
-        isWanted && needsReminder(order)
-          ? Date.parse(slotStart) -
-            LEAD_MS -
-            Math.round(offsetMs / MINUTE_MS) * MINUTE_MS
-          : 0;
+        isWanted && needsReminder(order) ? onPhone(slotStart) - LEAD_MS : 0;
       const reminder = `${at} ${totalCents}`;
       if (remindersSet.current.get(id) !== reminder) {
         remindersSet.current.set(id, reminder);
         PushService.scheduleReminder({
           id,
           at,
+          since: onPhone(order.createdAt),
           reservationId: id,
           title: t('orders.reminder.title', { time: slot.timeLabel }),
           body: t('orders.reminder.body', {

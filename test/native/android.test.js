@@ -18,12 +18,10 @@ test('the manifest asks for what the libraries need and no more', () => {
     'ACCESS_COARSE_LOCATION',
     'ACCESS_FINE_LOCATION',
     'POST_NOTIFICATIONS',
-    'USE_EXACT_ALARM',
+    'SCHEDULE_EXACT_ALARM',
   ]);
-  // Android 12 knows exact alarms by another name.
-  expect(manifest).toContain(
-    'SCHEDULE_EXACT_ALARM" android:maxSdkVersion="32" />',
-  );
+  // Stores allow this one only to alarm clocks and calendars.
+  expect(manifest).not.toContain('USE_EXACT_ALARM');
 });
 
 test('app data stays out of backups and transfers', () => {

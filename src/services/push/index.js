@@ -92,13 +92,19 @@ export const PushService = {
 
   /**
    * Shows `{ id, title, body, reservationId }` at `at` (epoch ms), in place of
-   * any reminder with that id. A time already past only cancels.
+   * any reminder with that id. A time already past only cancels. Android may show it
+   * earlier, by a time that depends on `since`: when the wait began. Give the same
+   * `since` each time, and it is not shown again.
    */
-  async scheduleReminder({ id, at, ...content }) {
+  async scheduleReminder({ id, at, since = Date.now(), ...content }) {
     await PushService.cancelReminder(id);
     if (at > Date.now()) {
       await succeeds(
-        tray.schedule({ kind: 'reminder', ...content, id: reminderId(id) }, at),
+        tray.schedule(
+          { kind: 'reminder', ...content, id: reminderId(id) },
+          at,
+          since,
+        ),
       );
     }
   },

@@ -111,20 +111,35 @@ if (Platform.OS === 'android') {
     expect([...device.channels.keys()]).toEqual(['orders']);
   });
 
+  const MINUTE = 60_000;
+
   test.each([
-    [true, 'SET_EXACT_AND_ALLOW_WHILE_IDLE'],
-    [false, 'SET_AND_ALLOW_WHILE_IDLE'],
+    [true, 600, 0, 'SET_EXACT_AND_ALLOW_WHILE_IDLE'],
+    [false, 600, 60, 'SET_AND_ALLOW_WHILE_IDLE'],
+    [false, 30, 15, 'SET_AND_ALLOW_WHILE_IDLE'],
   ])(
-    'a reminder wakes an idle phone (exact alarms allowed: %s)',
-    async (isAllowed, type) => {
+    'exact alarms allowed: %s. A reminder due in %i minutes is an alarm set %i minutes early',
+    async (isAllowed, wait, early, type) => {
       const { AlarmType } = require('@notifee/react-native');
       device.allowsExactAlarms = isAllowed;
-      await push.scheduleReminder({ ...news, at: Date.now() + 3_600_000 });
+      const since = Date.now();
+      const at = since + wait * MINUTE;
+      await push.scheduleReminder({ ...news, at, since });
       expect(device.scheduledNotifications).toMatchObject([
-        { alarm: AlarmType[type] },
+        { alarm: AlarmType[type], at: at - early * MINUTE },
       ]);
     },
   );
+
+  test('a reminder that came early is not set again when the app restarts', async () => {
+    device.allowsExactAlarms = false;
+    await push.scheduleReminder({
+      ...news,
+      at: Date.now() + 40 * MINUTE,
+      since: Date.now() - 600 * MINUTE,
+    });
+    expect(device.scheduledNotifications).toEqual([]);
+  });
 }
 
 test('signing out leaves nothing shown or scheduled', async () => {

@@ -46,21 +46,34 @@ const toNotifee = async ({ id, title, body, kind, reservationId }) => ({
 export const show = async notification =>
   notifee.displayNotification(await toNotifee(notification));
 
-// Android holds back anything but an alarm while the phone lies idle, and an inexact alarm by up to
-// an hour. Without leave for an exact one, notifee would set none.
-async function alarmType() {
+const HOUR_MS = 3_600_000;
+
+// Android holds back anything but an alarm while the phone lies idle. From Android 14 an exact alarm
+// needs the user's leave, and without it notifee would set none. An inexact one comes late by up to
+// an hour, or three quarters of the wait, so it is set early enough to come by `at`.
+async function alarmFor(at, since) {
   const { android } = await notifee.getNotificationSettings();
-  return android.alarm === AndroidNotificationSetting.ENABLED
-    ? AlarmType.SET_EXACT_AND_ALLOW_WHILE_IDLE
-    : AlarmType.SET_AND_ALLOW_WHILE_IDLE;
+  const isExact =
+    Platform.OS !== 'android' ||
+    android.alarm === AndroidNotificationSetting.ENABLED;
+  return isExact
+    ? { timestamp: at, type: AlarmType.SET_EXACT_AND_ALLOW_WHILE_IDLE }
+    : {
+        timestamp: at - Math.min(HOUR_MS, Math.round((at - since) / 2)),
+        type: AlarmType.SET_AND_ALLOW_WHILE_IDLE,
+      };
 }
 
-export const schedule = async (notification, timestamp) =>
-  notifee.createTriggerNotification(await toNotifee(notification), {
-    type: TriggerType.TIMESTAMP,
-    timestamp,
-    alarmManager: { type: await alarmType() },
-  });
+export async function schedule(notification, at, since) {
+  const { timestamp, type } = await alarmFor(at, since);
+  if (timestamp > Date.now()) {
+    await notifee.createTriggerNotification(await toNotifee(notification), {
+      type: TriggerType.TIMESTAMP,
+      timestamp,
+      alarmManager: { type },
+    });
+  }
+}
 
 export const cancel = id => notifee.cancelNotification(id);
 
