@@ -39,5 +39,9 @@ export function toApiError({ code, message, response }) {
 export const isUnanswered = error =>
   error?.code === 'offline' || error?.code === 'timeout';
 
+/** True when the server was reached but is in trouble, so the same call may work later. */
+export const isServerTrouble = error =>
+  error?.status >= 500 || error?.status === 429 || error?.code === 'timeout';
+
 /** True when a write's failure leaves open whether it was done. */
 export const isNotKnown = error => Boolean(error?.isNotKnown);

@@ -1,7 +1,9 @@
 import { onlineManager, QueryClient } from '@tanstack/react-query';
 import { api, reading } from './client';
+import { isServerTrouble } from './errors';
 
 const RETRY_DELAY_MS = 300;
+const TROUBLE_INTERVAL_MS = 15_000;
 const HEALTH_INTERVAL_MS = 5 * 60_000;
 
 // Nothing waits for the network: offline, a query fails with the code `offline`
@@ -16,6 +18,8 @@ export const createQueryClient = () =>
         retry: (failures, error) =>
           failures < 1 && error.code === 'offline' && onlineManager.isOnline(),
         retryDelay: RETRY_DELAY_MS,
+        refetchInterval: ({ state }) =>
+          isServerTrouble(state.error) && TROUBLE_INTERVAL_MS,
       },
       // A mutation's variables can hold a password or an ID's details.
       mutations: { networkMode: 'always', gcTime: 0 },

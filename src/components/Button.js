@@ -82,6 +82,7 @@ const styles = StyleSheet.create({
   },
   small: {
     minHeight: TOUCH_TARGET,
+    minWidth: 72,
     paddingHorizontal: space.md,
     gap: 6,
     borderRadius: radius.tile,

@@ -1,15 +1,19 @@
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
-import { useOnline } from '../hooks/connection';
+import { useOnline, useRefreshTrouble } from '../hooks/connection';
 import { radius, space, usePalette } from '../theme';
+import Button from './Button';
 import Icon from './Icon';
 import Row from './Row';
 import Text from './Text';
 
-const OfflineBanner = () => {
+/** Says that the app is offline, or else that the server is failing to refresh what is shown. */
+const ConnectionBanner = () => {
   const { t } = useTranslation();
   const palette = usePalette();
-  if (useOnline()) {
+  const isOnline = useOnline();
+  const { isBehind, retry } = useRefreshTrouble();
+  if (isOnline && !isBehind) {
     return null;
   }
   return (
@@ -17,23 +21,34 @@ const OfflineBanner = () => {
       role="alert"
       style={[styles.banner, { backgroundColor: palette.warningTint }]}
     >
-      <Icon name="cloud-off-outline" size={18} color="warning" />
+      <Icon
+        name={isOnline ? 'alert-outline' : 'cloud-off-outline'}
+        size={18}
+        color="warning"
+      />
       <Text variant="label" color="warning" style={styles.text}>
-        {t('common.offline.banner')}
+        {t(`common.${isOnline ? 'failure' : 'offline'}.banner`)}
       </Text>
+      {isOnline && (
+        <Button
+          small
+          kind="quiet"
+          label={t('common.refresh')}
+          onPress={retry}
+        />
+      )}
     </Row>
   );
 };
 
-export default OfflineBanner;
+export default ConnectionBanner;
 
 const styles = StyleSheet.create({
   banner: {
     marginHorizontal: space.lg,
     marginTop: space.sm,
     paddingHorizontal: space.md,
-    paddingVertical: space.sm,
     borderRadius: radius.tile,
   },
-  text: { flex: 1 },
+  text: { flex: 1, paddingVertical: space.sm },
 });

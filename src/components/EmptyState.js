@@ -1,30 +1,36 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { space } from '../theme';
 import Button from './Button';
 import IconTile from './IconTile';
 import Text from './Text';
 
+// On a shorter phone, the full size would push the way forward out of sight.
+const ROOMY_FROM = 700;
+
 /** `action` (Button props) is the way forward. */
-const EmptyState = ({ icon, tone, title, message, action }) => (
-  <View style={styles.state}>
-    <IconTile round icon={icon} tone={tone} size={96} />
-    <Text
-      role="heading"
-      aria-level={2}
-      variant="heading"
-      center
-      style={styles.spaced}
-    >
-      {title}
-    </Text>
-    {Boolean(message) && (
-      <Text color="muted" center>
-        {message}
+const EmptyState = ({ icon, tone, title, message, action }) => {
+  const isRoomy = useWindowDimensions().height >= ROOMY_FROM;
+  return (
+    <View style={[styles.state, isRoomy && styles.roomy]}>
+      <IconTile round icon={icon} tone={tone} size={isRoomy ? 96 : 56} />
+      <Text
+        role="heading"
+        aria-level={2}
+        variant="heading"
+        center
+        style={isRoomy && styles.spaced}
+      >
+        {title}
       </Text>
-    )}
-    {action && <Button style={styles.spaced} {...action} />}
-  </View>
-);
+      {Boolean(message) && (
+        <Text color="muted" center>
+          {message}
+        </Text>
+      )}
+      {action && <Button style={isRoomy && styles.spaced} {...action} />}
+    </View>
+  );
+};
 
 export default EmptyState;
 
@@ -35,7 +41,8 @@ const styles = StyleSheet.create({
     justifyContent: 'center',
     gap: space.sm,
     paddingHorizontal: space.lg,
-    paddingVertical: space.xxl,
+    paddingVertical: space.xs,
   },
+  roomy: { paddingVertical: space.xxl },
   spaced: { marginTop: space.md },
 });

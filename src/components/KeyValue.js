@@ -3,22 +3,27 @@ import { space, useIsNarrow } from '../theme';
 import Row from './Row';
 import Text from './Text';
 
-/** A label and its value on one line, or on two where the page is narrow. `strong` marks a total. */
-const KeyValue = ({ label, value, strong, color }) => {
-  const isNarrow = useIsNarrow();
+/** A label and its value on one line, or on two where the page is narrow or with `stacked`. `strong` marks a total. */
+const KeyValue = ({ label, value, strong, color, stacked }) => {
+  const isStacked = useIsNarrow() || stacked;
   return (
-    <Row spread gap={isNarrow ? 0 : space.md} style={styles.row}>
+    <Row
+      spread
+      wrap={isStacked}
+      gap={isStacked ? 0 : space.md}
+      style={styles.row}
+    >
       <Text
         variant={strong ? 'strong' : 'body'}
         color={strong ? 'text' : 'muted'}
-        style={isNarrow ? styles.ownLine : styles.label}
+        style={isStacked ? styles.ownLine : styles.label}
       >
         {label}
       </Text>
       <Text
         variant={strong ? 'price' : 'strong'}
         color={color ?? (strong ? 'primary' : 'text')}
-        style={!isNarrow && styles.value}
+        style={!isStacked && styles.value}
       >
         {value}
       </Text>

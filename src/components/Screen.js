@@ -1,5 +1,5 @@
 import { BottomTabBarHeightContext } from '@react-navigation/bottom-tabs';
-import { useContext, useState } from 'react';
+import { useContext, useRef, useState } from 'react';
 import {
   FlatList,
   KeyboardAvoidingView,
@@ -11,8 +11,9 @@ import {
 } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { PAGE_WIDTH, radius, space, usePalette } from '../theme';
+import ConnectionBanner from './ConnectionBanner';
+import { Scroller } from './form/Field';
 import { SheetCounter, useLooseLayout } from './looseLayout';
-import OfflineBanner from './OfflineBanner';
 
 const NOTHING_STICKS = {
   stickyHeaderIndices: undefined,
@@ -43,7 +44,7 @@ const usePullToRefresh = onRefresh => {
 };
 
 /**
- * A page: `header` with the offline banner under it, a body and a fixed `footer`.
+ * A page: `header` with the connection banner under it, a body and a fixed `footer`.
  * The body scrolls its children. With `list` (FlatList props, or SectionList
  * props when they hold `sections`) it is virtualised and the children head it.
  * With `scroll={false}` the children fill it and bring their own scrolling.
@@ -70,8 +71,9 @@ const Screen = ({
   const isLoose = layout.isLoose && scroll;
   const hasFixedFooter = Boolean(footer) && !isLoose;
 
+  const ownRef = useRef();
   const scrolling = {
-    ref: scrollRef,
+    ref: scrollRef ?? ownRef,
     refreshControl,
     // A page with no control in it must still scroll from a keyboard.
     tabIndex: 0,
@@ -92,7 +94,7 @@ const Screen = ({
   const top = header && (
     <>
       {header}
-      <OfflineBanner />
+      <ConnectionBanner />
     </>
   );
   const gutter = StyleSheet.flatten(contentStyle)?.padding ?? space.lg;
@@ -139,7 +141,11 @@ const Screen = ({
             }
           />
         )}
-        {!list && scroll && <ScrollView {...scrolling}>{opening}</ScrollView>}
+        {!list && scroll && (
+          <ScrollView {...scrolling}>
+            <Scroller value={scrolling.ref}>{opening}</Scroller>
+          </ScrollView>
+        )}
         {!list && !scroll && (
           <View style={[styles.fill, contentStyle]}>{children}</View>
         )}

@@ -9,6 +9,7 @@ import {
   Meter,
   ProductArt,
   Stepper,
+  Text,
   choose,
   confirm,
 } from '.';
@@ -29,6 +30,15 @@ test('a stepper stops at its limits, and offers Remove above zero', () => {
   fireEvent.press(button('Increase Blue Dream'));
   fireEvent.press(button('Remove Blue Dream'));
   expect(onChange.mock.calls).toEqual([[0]]);
+});
+
+test('a figure stays with its unit, except in text that can be copied', () => {
+  const words = '2 gummies, 100 mg, 10-pack, 3 – 4 PM';
+  const drawn = props => render(<Text {...props}>{words}</Text>).toJSON();
+  expect(drawn().children).toEqual([
+    '2 gummies, 100\u00a0mg, 10-\u2060pack, 3 – 4\u00a0PM',
+  ]);
+  expect(drawn({ selectable: true }).children).toEqual([words]);
 });
 
 test('a busy button ignores presses', () => {

@@ -100,7 +100,7 @@ test('an order is heard, accepted, found short, packed, changed, printed and can
   expect((await read(sam, order)).items).toMatchObject([{ qty: 1 }]);
   expect(await world.stockOf(haze)).toBe(0);
   await press('Mark packed');
-  await see(`${order.code} · Packed`);
+  await see('Packed');
   expect(device.soundsPlayed).toBe(1);
 
   await amend(sam, order, [
@@ -223,7 +223,7 @@ test('a short count asks before accepting, and an unchecked address waits for di
   await see('Your count shows 1 for all orders');
   await press('Accept');
   await press('We have it, accept');
-  await see(`${order.code} · Accepted`);
+  await see('Mark packed');
 
   await world.setMenu(store, MENU);
   const { body: address } = await backend.as(sam).post('/addresses', {

@@ -9,8 +9,10 @@ import {
   screen,
   see,
   seeNo,
+  sleep,
   type,
   waitFor,
+  wake,
 } from '../support/app';
 import { addJob } from '../support/doorstep';
 import {
@@ -198,4 +200,19 @@ test('a 23:00 order still open at 00:05 is still in the queue, above today’s',
       .getAllByText(/^(Wed, Jan 6|Today)$/)
       .map(text => text.props.children),
   ).toEqual(['Wed, Jan 6', 'Today']);
+});
+
+test('a list that the server fails to refresh says so, until a refresh works', async () => {
+  const { dana, order } = await addJob(backend.world, 'confirmed');
+  await renderApp({ as: dana });
+  await findControl(new RegExp(order.code));
+  network.takeServerDown(500);
+  sleep();
+  wake();
+  await see('This may be out of date');
+  await findControl(new RegExp(order.code));
+
+  network.restore();
+  await press('Refresh');
+  await seeNo('This may be out of date');
 });

@@ -54,7 +54,7 @@ test('an order goes from requested to completed, each move with its actor, time 
   const { items } = await get(sam, '/notifications');
   expect(items.map(item => item.title)).toEqual([
     'Reservation received',
-    'Reservation confirmed',
+    'Reservation accepted',
     'Driver assigned',
     'Picked up',
     'On the way',

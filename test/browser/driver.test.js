@@ -8,6 +8,7 @@ import {
   recordPushes,
   see,
   seeNo,
+  SMALL_PHONE,
   startBrowser,
   type,
   uploadPhoto,
@@ -168,4 +169,25 @@ test('jobs that fail to load can be tried again', async t => {
   await page.unrouteAll();
   await press(page, 'Retry');
   await see(page, 'Nothing to deliver');
+});
+
+test('on a small phone, a sale that lacks its way of paying scrolls to that choice', async t => {
+  const { server, open } = await startBrowser(t);
+  const { dana, order } = await addJob(server.world, 'arrived', {
+    lineCount: 2,
+  });
+  const page = await open({ as: dana, size: SMALL_PHONE });
+  await openJob(page, order);
+  await press(page, 'Start handover');
+  await typeId(page, '05041990');
+  await press(page, 'Check ID');
+  await press(page, 'Leave something out');
+  const topOf = async name => (await control(page, name).boundingBox()).y;
+  expect(await topOf('Cash')).toBeGreaterThan(await topOf('Complete sale'));
+  await press(page, 'Complete sale');
+  await page.waitForFunction(() => {
+    const alert = document.querySelector('[role=alert]');
+    const { x, y } = alert?.getBoundingClientRect() ?? { x: 0, y: 0 };
+    return alert === document.elementFromPoint(x + 2, y + 2);
+  });
 });

@@ -6,7 +6,7 @@ import { together } from '../../platform/db/database.js';
 
 const FOR_CUSTOMER = {
   requested: ['Reservation received', 'is waiting for the store to accept it.'],
-  confirmed: ['Reservation confirmed', 'has been accepted by the store.'],
+  confirmed: ['Reservation accepted', 'has been accepted by the store.'],
   picked_up: ['Picked up', 'is with your driver.'],
   en_route: ['On the way', 'is on its way. Have your ID and payment ready.'],
   arrived: ['Your driver is here', 'has arrived. Bring your ID to the door.'],

@@ -2,14 +2,20 @@ import { useController } from 'react-hook-form';
 import { StyleSheet, View } from 'react-native';
 import { space } from '../../theme';
 import ChipRow from '../ChipRow';
-import Field from './Field';
+import Field, { useScrollOnFocus } from './Field';
 import Option from './Option';
 
 /** One of `options` ({ value, label, description, icon }), as rows or as `chips`. */
 const ChoiceField = ({ control, name, rules, label, hint, options, chips }) => {
   const { field, fieldState } = useController({ control, name, rules });
+  const view = useScrollOnFocus(field);
   return (
-    <Field label={label} hint={hint} error={fieldState.error?.message}>
+    <Field
+      ref={view}
+      label={label}
+      hint={hint}
+      error={fieldState.error?.message}
+    >
       {chips ? (
         <ChipRow
           wrap

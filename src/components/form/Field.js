@@ -1,10 +1,39 @@
+import { createContext, useContext, useImperativeHandle, useRef } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { messageText } from '../../i18n/wording';
+import { space } from '../../theme';
 import Text from '../Text';
 
+/** The ref of the ScrollView that a field is in. */
+export const Scroller = createContext(null);
+
+/**
+ * A form focuses its first wrong field, and only a text input scrolls into view for that.
+ * Any other `field` of react-hook-form does too, once the ref returned here is on its View.
+ */
+export function useScrollOnFocus(field) {
+  const scroller = useContext(Scroller);
+  const view = useRef();
+  useImperativeHandle(
+    field.ref,
+    () => ({
+      focus() {
+        const page = scroller?.current;
+        if (page) {
+          view.current?.measureLayout(page.getInnerViewRef(), (_x, y) =>
+            page.scrollTo({ y: y - space.xxl }),
+          );
+        }
+      },
+    }),
+    [scroller],
+  );
+  return view;
+}
+
 /** The label above a control, and its error or hint below. */
-const Field = ({ label, hint, error, style, children }) => (
-  <View style={[styles.field, style]}>
+const Field = ({ ref, label, hint, error, style, children }) => (
+  <View ref={ref} style={[styles.field, style]}>
     <Text variant="label">{label}</Text>
     {children}
     {Boolean(error) && (

@@ -1,4 +1,4 @@
-import { useEffect, useRef, useState } from 'react';
+import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useLeaveGuard } from '../../hooks/leaveGuard';
 import FormError from '../form/FormError';
@@ -25,15 +25,6 @@ const SaleForm = ({ order, eyebrow, renderIntro, onOutcome }) => {
   const { control, formState } = form;
   const isPaying = step === 'payment';
 
-  // A switch takes no focus, so nothing else would bring its error into view.
-  const scrollRef = useRef(null);
-  const cardError = formState.errors.registryCardChecked;
-  useEffect(() => {
-    if (cardError) {
-      scrollRef.current.scrollToEnd();
-    }
-  }, [cardError]);
-
   useLeaveGuard(
     formState.isDirty,
     'driver.sale.leave',
@@ -43,7 +34,6 @@ const SaleForm = ({ order, eyebrow, renderIntro, onOutcome }) => {
   return (
     <Screen
       key={step}
-      scrollRef={scrollRef}
       header={
         <Header eyebrow={eyebrow} title={t(`driver.sale.titles.${step}`)} />
       }

@@ -9,6 +9,7 @@ import {
   useIsCrowded,
   usePalette,
 } from '../../theme';
+import { Scroller } from '../form/Field';
 import IconButton from '../IconButton';
 import { useCountAsOpenSheet } from '../looseLayout';
 import Row from '../Row';
@@ -23,6 +24,7 @@ const SheetPanel = ({ visible, title, footer, onHidden, children }) => {
   // The title and the footer then scroll with the rest.
   const isCrowded = useIsCrowded();
   const sheet = useRef();
+  const body = useRef();
   useCountAsOpenSheet();
 
   // The library places the sheet again only when the sheet's own height changes.
@@ -78,13 +80,14 @@ const SheetPanel = ({ visible, title, footer, onHidden, children }) => {
     >
       {!isCrowded && <View style={styles.heading}>{heading}</View>}
       <ScrollView
+        ref={body}
         tabIndex={0}
         keyboardShouldPersistTaps="handled"
         style={styles.body}
         contentContainerStyle={[styles.content, isCrowded && styles.crowded]}
       >
         {isCrowded && heading}
-        {children}
+        <Scroller value={body}>{children}</Scroller>
         {isCrowded && footer}
       </ScrollView>
       {footer && !isCrowded && <View style={styles.footer}>{footer}</View>}

@@ -6,6 +6,7 @@ export default {
   continue: 'Continue',
   dismiss: 'Dismiss',
   done: 'Done',
+  refresh: 'Refresh',
   retry: 'Retry',
   save: 'Save',
   loading: 'Loading',
@@ -22,11 +23,12 @@ export default {
   stars_one: '{{count}} star',
   stars_other: '{{count}} stars',
   offline: {
-    banner: "You're offline. Showing what was saved.",
+    banner: "You're offline. Reconnecting…",
     title: 'No connection',
     message: 'This will load as soon as you are back online.',
   },
   failure: {
+    banner: 'This may be out of date',
     title: "That didn't load",
     crashTitle: 'Something went wrong',
     crashMessage: 'Your cart and reservations are safe.',
@@ -61,7 +63,7 @@ export default {
   },
   status: {
     requested: 'Requested',
-    confirmed: 'Confirmed',
+    confirmed: 'Accepted',
     picked_up: 'Picked up',
     en_route: 'En route',
     arrived: 'Arrived',

@@ -46,10 +46,6 @@ export default {
       message: 'Check the code, or look in the other tab.',
     },
   },
-  stale: {
-    title: 'This list may be out of date',
-    message: "The server isn't answering. We keep trying.",
-  },
   groups: {
     news: 'Changed or cancelled · {{total}}',
     new: 'New · {{total}}',

@@ -10,6 +10,7 @@ import {
   Header,
   KeyValue,
   ListRow,
+  Pill,
   QueryState,
   Row,
   Screen,
@@ -29,6 +30,17 @@ import PackingLines from './PackingLines';
 import PatientSheet from './PatientSheet';
 import ShortSheet from './ShortSheet';
 import { ticketOf } from './ticket';
+
+const STAGE_TONES = {
+  new: 'warning',
+  accepted: 'info',
+  packed: 'success',
+  out: 'info',
+  partSold: 'warning',
+  comingBack: 'warning',
+  sold: 'success',
+  unsold: 'neutral',
+};
 
 const Goods = ({ order, onShort }) => {
   const { t } = useTranslation();
@@ -81,6 +93,7 @@ const Order = ({ order }) => {
   const [sheet, setSheet] = useState(null);
   const close = () => setSheet(null);
   const isInStore = canChangeSlot(order.status);
+  const stage = order.leftOut.length > 0 ? 'partSold' : order.stage;
   const markShort = item => setSheet(unitsIn(order.items) === 1 ? 'end' : item);
   const printTicket = () =>
     print(ticketOf(t, order)).catch(() => toast.error(t('device.printFailed')));
@@ -90,7 +103,7 @@ const Order = ({ order }) => {
       header={
         <Header
           eyebrow={t('common.slot', order.slot)}
-          title={`${order.code} · ${t(`counter.stages.${order.leftOut.length > 0 ? 'partSold' : order.stage}`)}`}
+          title={order.code}
           actions={
             order.goods === 'released'
               ? []
@@ -108,6 +121,7 @@ const Order = ({ order }) => {
         isInStore && <NextStep order={order} onEnd={() => setSheet('end')} />
       }
     >
+      <Pill label={t(`counter.stages.${stage}`)} tone={STAGE_TONES[stage]} />
       <OrderNotices order={order} />
       <Row wrap gap={space.md} style={styles.people}>
         <ListRow

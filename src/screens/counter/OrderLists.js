@@ -5,7 +5,6 @@ import {
   EmptyState,
   Header,
   ListBeside,
-  Notice,
   QueryState,
   Screen,
   SearchField,
@@ -14,7 +13,6 @@ import {
   useIsWide,
 } from '../../components';
 import { useUser } from '../../hooks/account';
-import { useOnline } from '../../hooks/connection';
 import { useCounterOrders } from '../../hooks/counter';
 import OrderDetail from './OrderDetail';
 import OrderRow from './OrderRow';
@@ -57,7 +55,6 @@ const OrderList = ({ name, children }) => {
   const store = useUser();
   const query = useCounterOrders();
   const isWide = useIsWide();
-  const isOnline = useOnline();
   const [openId, setOpenId] = useState(null);
   const [search, setSearch] = useState('');
 
@@ -105,9 +102,6 @@ const OrderList = ({ name, children }) => {
         ),
       }}
     >
-      {query.isError && query.data && isOnline && (
-        <Notice tone="error" {...t('counter.stale', { returnObjects: true })} />
-      )}
       {children}
       {(listed.length >= SEARCH_FROM || search !== '') && (
         <SearchField

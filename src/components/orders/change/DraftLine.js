@@ -20,9 +20,11 @@ const DraftLine = ({ line, disabled, onChange }) => {
   const mark = markOf(line);
   return (
     <OrderLine product={product} qty={qty}>
-      <Text variant="caption" color="muted">
-        {t('changes.editor.each', { price: formatCents(product.priceCents) })}
-      </Text>
+      {qty !== 1 && (
+        <Text variant="caption" color="muted">
+          {t('changes.editor.each', { price: formatCents(product.priceCents) })}
+        </Text>
+      )}
       <Row wrap>
         {qty > 0 ? (
           <Stepper

@@ -113,7 +113,7 @@ export function useSaleForm(order, onOutcome) {
             date: formatDate(sale.idExpiresOn),
           }),
         },
-        { shouldFocus: field !== 'registryCardChecked' },
+        { shouldFocus: true },
       );
     if (verdict.failures.length > 0) {
       await readBack(sale, verdict);

@@ -145,7 +145,7 @@ export default {
   amount: {
     percent: '{{amount}}%',
     mg: '{{amount}} mg',
-    perPiece: '{{piece}}\u00a0mg per piece, {{amount}}\u00a0mg per pack',
+    perPiece: '{{piece}} mg per piece, {{amount}} mg per pack',
     thc: 'THC {{amount}}',
     cbd: 'CBD {{amount}}',
     checkLabel: 'Check the label',

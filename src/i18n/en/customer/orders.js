@@ -21,7 +21,6 @@ export default {
     noMatch: 'No matching reservations',
     noMatchHint: 'Try another product or code, or clear the filters.',
     olderFailed: "Older reservations didn't load",
-    refreshFailed: 'This list may be out of date',
   },
   filters: {
     label: 'Filters',

@@ -45,9 +45,9 @@ const PlaceFromHome = ({ addresses = [], onAdd, disabled }) => {
   );
 };
 
-function noteOf(t, { address, slot, chosenDay }) {
+function noteOf(t, { address, addresses, slot, chosenDay }) {
   if (!address) {
-    return t('checkout.schedule.needsAddress');
+    return addresses.data && t('checkout.schedule.needsAddress');
   }
   if (slot) {
     return deliveryText(t, slot, address);

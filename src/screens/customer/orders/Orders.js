@@ -11,7 +11,6 @@ import {
   Skeleton,
 } from '../../../components';
 import { useDebounced } from '../../../hooks/clock';
-import { useOnline } from '../../../hooks/connection';
 import { useHistory } from '../../../hooks/reservations';
 import { errorText } from '../../../i18n/wording';
 import { showStores } from '../shared/tabs';
@@ -30,21 +29,8 @@ const renderRow = ({ item: { order, heading } }) =>
     <OrderCard order={order} />
   );
 
-const Failure = ({ title, error, onRetry }) => {
-  const { t } = useTranslation();
-  return (
-    <Notice
-      tone="warning"
-      title={title}
-      message={errorText(error)}
-      action={{ label: t('common.retry'), onPress: () => onRetry() }}
-    />
-  );
-};
-
 const Orders = ({ navigation }) => {
   const { t } = useTranslation();
-  const isOnline = useOnline();
   const [filters, setFilters] = useState(NO_FILTERS);
   const [search, setSearch] = useState('');
   const q = useDebounced(search.trim());
@@ -79,10 +65,11 @@ const Orders = ({ navigation }) => {
     />
   );
   const end = history.isFetchNextPageError ? (
-    <Failure
+    <Notice
+      tone="warning"
       title={t('orders.history.olderFailed')}
-      error={history.error}
-      onRetry={history.loadMore}
+      message={errorText(history.error)}
+      action={{ label: t('common.retry'), onPress: () => history.loadMore() }}
     />
   ) : null;
 
@@ -118,13 +105,6 @@ const Orders = ({ navigation }) => {
     >
       {(isNarrowed || rows.length > 0) && (
         <HistoryFilters filters={filters} onChange={setFilters} />
-      )}
-      {history.isRefetchError && isOnline && (
-        <Failure
-          title={t('orders.history.refreshFailed')}
-          error={history.error}
-          onRetry={history.refetch}
-        />
       )}
     </Screen>
   );

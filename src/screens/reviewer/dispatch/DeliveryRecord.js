@@ -24,7 +24,12 @@ const DeliveryRecord = ({ route }) => {
     );
   return (
     <Screen
-      header={<Header title={record?.title ?? t('reviewer.record.title')} />}
+      header={
+        <Header
+          eyebrow={query.data?.order.code}
+          title={t('reviewer.record.title')}
+        />
+      }
       footer={
         record && (
           <Button
@@ -43,7 +48,12 @@ const DeliveryRecord = ({ route }) => {
           <Section key={title} title={title}>
             <Card>
               {rows.map(({ label, lines }, at) => (
-                <KeyValue key={at} label={label} value={lines.join('\n')} />
+                <KeyValue
+                  key={at}
+                  stacked={lines.length > 1}
+                  label={label}
+                  value={lines.join('\n')}
+                />
               ))}
             </Card>
           </Section>
