@@ -22,7 +22,9 @@ export async function openStore(cells, who) {
 export const seeInOrder = (pattern, texts) =>
   waitFor(() =>
     expect(
-      screen.queryAllByText(pattern).map(text => text.props.children),
+      screen
+        .queryAllByText(pattern)
+        .map(text => text.props.children.replaceAll('\u00a0', ' ')),
     ).toEqual(texts),
   );
 
