@@ -112,6 +112,25 @@ test('after any run of imports and orders, the menu in either encoding, and the 
   }
 });
 
+test('a Confirm that follows another process’s change hides neither from the menu', async t => {
+  const till = await startTill(t, manyRows(2));
+  const { context, store, world } = till;
+  const { items } = (await till.menu()).body;
+  const elsewhere = {
+    ...context,
+    inTransaction: { catalog: { touch() {} } },
+    catalog: { touch() {} },
+  };
+  await applyMenu(
+    elsewhere,
+    store.id,
+    menuCsv(manyRows(2, at => at === 1 && { stock: 2 })),
+  );
+  await world.reserve(till.sam, [[items[0], 1]]);
+  const after = (await till.menu()).body.items;
+  expect(after.map(item => item.stock)).toEqual([items[0].stock - 1, 2]);
+});
+
 test('pieces compressed apart are one gzip stream with a true checksum', () => {
   fc.assert(
     fc.property(
