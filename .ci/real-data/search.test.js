@@ -6,7 +6,7 @@ import Papa from 'papaparse';
 import { applyMenu } from '../../server/workflows/feeds/applyMenu.js';
 import { startServer } from '../../test/support/server.js';
 import { readAllPages } from '../../test/support/shop.js';
-import { KEPT_ASIDE, TUNED } from './searchQueries.js';
+import { KEPT_ASIDE, LAST, LATER, TUNED } from './searchQueries.js';
 
 async function openMenus(t) {
   const server = await startServer(t);
@@ -46,7 +46,12 @@ async function judge({ listings, search }, [q, isRight]) {
   };
 }
 
-for (const [half, queries] of Object.entries({ TUNED, KEPT_ASIDE })) {
+for (const [half, queries] of Object.entries({
+  TUNED,
+  KEPT_ASIDE,
+  LATER,
+  LAST,
+})) {
   test(`${half}: at least 92% of shoppers' queries are answered`, async t => {
     const menus = await openMenus(t);
     const misses = [];

@@ -95,3 +95,66 @@ export const KEPT_ASIDE = {
   cbn: named(/cbn/i),
   pinapple: named(/pineapple/i),
 };
+
+const chocolate = all(edible, kind(/chocolate/i));
+
+/** A later set, which the search has since been tuned on. */
+export const LATER = {
+  'im looking for a good sativa flower': all(sativa, flower),
+  'lotion or balm': kind(/lotion|balm/i),
+  'live rosin': kind(/live.rosin/i),
+  'ten pack of joints': all(preroll, cell(['size', 'name'], /\b10.?p(ac)?k/i)),
+  'vape pods': all(vape, filed(/\bpod/i)),
+  'chocolate bars': all(chocolate, named(/\bbar\b/i)),
+  'infused joints': all(preroll, kind(/infused/i)),
+  lotions: kind(/lotion/i),
+  'shake or trim': kind(/shake|trim/i),
+  '7 gram flower': all(flower, sized(/^(1\/4oz|7g)/)),
+  'half oz indica': all(indica, sized(/^(1\/2oz|14g)/)),
+  'two gram dispo': all(disposable, sized(/^2g/)),
+  '8ths of sativa': all(sativa, eighth),
+  'prerolls 2-pack': all(preroll, cell(['size', 'name'], /\b2.?p(ac)?k/i)),
+  '100 mg chocolates': all(chocolate, sized(/^(100mg|\.1g|10mg ea \| 10-)/)),
+  'uplifting vapes': all(effect(/uplifted/i), vape),
+  'something to calm me down': effect(/calm/i),
+  'clear minded': effect(/clear.mind/i),
+  'indica edibles to sleep': all(
+    indica,
+    edible,
+    cell(['effects', 'name'], /sleep/i),
+  ),
+  'sativa carts': all(sativa, cart),
+  'wana gummys': all(brand(/wana/i), gummy),
+  'hamilton farm': brand(/hamilton farms/i),
+  'the essense': brand(/essence/i),
+  simplyherb: brand(/simply herb/i),
+  'camino sour gumies': all(brand(/camino/i), named(/sour/i)),
+  'kosher cush': named(/kosher kush/i),
+  'chunkey monky': named(/chunky monkey/i),
+  'nothern lites': named(/northern lights/i),
+  'night cap': named(/night ?cap/i),
+  'strawbery lemonaid': named(/strawberry lemonade/i),
+};
+
+/** The last set, first run once all tuning was over. */
+export const LAST = {
+  'what do you have for energy': effect(/energ/i),
+  'sativa or hybrid carts': all(strain(/sativa|hybrid/i), cart),
+  'seven grams indica': all(indica, sized(/^(1\/4oz|7g)/)),
+  'one gram joint': all(preroll, sized(/^(1g|0\.5g ea \| 2-)/)),
+  'quarter of smalls': all(kind(/small|popcorn/i), sized(/^(1\/4oz|7g)/)),
+  '28 grams': sized(/^(1oz|28g)/),
+  '20pk gummies': all(gummy, cell(['size', 'name'], /\b20.?p(ac)?k/i)),
+  'dark chocolates': all(chocolate, named(/dark/i)),
+  'all-in-ones by select': all(brand(/^select/i), disposable),
+  'happy hybrid flower': all(effect(/happy/i), strain(/hybrid/i), flower),
+  'joints that make me creative': all(effect(/creative/i), preroll),
+  tablets: kind(/tablet/i),
+  'live resin gummies': all(gummy, named(/live resin/i)),
+  'avexia topicals': all(brand(/avexia/i), filed(/^topical/i)),
+  'kindtree vapes': all(brand(/kind tree/i), vape),
+  'illicet gummies': all(brand(/illicit/i), gummy),
+  'blood orang': named(/blood orange/i),
+  'ghost mlik': named(/ghost milk/i),
+  'blueberry runts': named(/blueberry runtz/i),
+};

@@ -2,8 +2,9 @@
 import { foldText } from '../common/foldText.js';
 import { remembering } from '../common/remembering.js';
 import { IS_ON_MENU } from './productFilters.js';
-import { createRanking } from './ranking.js';
+import { pageOf } from './ranking.js';
 import { wordsOf, wordsOfProduct } from './searchWords.js';
+import { createSortedProducts } from './sortedProducts.js';
 import { createWordIndex } from './wordIndex.js';
 
 const WORD_FACTS = [
@@ -50,7 +51,7 @@ export function createProductSearch() {
   const slotOf = new Map();
   const freeSlots = [];
   const products = [];
-  const ranking = createRanking(products);
+  const sorted = createSortedProducts(products);
 
   function newSlot(id) {
     const slot = freeSlots.pop() ?? products.length;
@@ -70,7 +71,7 @@ export function createProductSearch() {
         index.add(slot, wordsFor(product));
       }
       products[slot] = product;
-      ranking.set(slot, sortName(product.displayName ?? product.name));
+      sorted.set(slot, sortName(product.displayName ?? product.name));
       return old;
     },
 
@@ -84,7 +85,7 @@ export function createProductSearch() {
         slotOf.delete(id);
         index.delete(slot, wordsFor(old));
         products[slot] = null;
-        ranking.clear(slot);
+        sorted.clear(slot);
         freeSlots.push(slot);
       }
       return old;
@@ -92,7 +93,7 @@ export function createProductSearch() {
 
     /**
      * Gives `{ hits, corrected }`: up to `limit` hits that follow the hit `after`, each with its
-     * `product`. `placeOf({ dispensaryId })` tells of a store as `{ isListed, delivers, km }`.
+     * `product`. `placeOf({ dispensaryId, number })` tells of a store, whose number never changes, as `{ isListed, delivers, km }`.
      */
     search(query, options = {}) {
       const { q = '', category, strainType, effect, dispensaryId } = query;
@@ -105,7 +106,7 @@ export function createProductSearch() {
       ];
       const { tiers, corrected } = index.match(q, traits.filter(Boolean));
       return {
-        hits: ranking.pageOf(tiers, { ...query, q: corrected ?? q }, options),
+        hits: pageOf(sorted, tiers, { ...query, q: corrected ?? q }, options),
         corrected,
       };
     },

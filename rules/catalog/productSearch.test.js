@@ -70,6 +70,12 @@ for (const [queries, ids, corrected = null] of [
   ['sativas|energy|quarter sativa', ['Blue Dream']],
   ['growfather|the grow father', ['Fudge Brownies']],
   ['blue dream', DREAMS],
+  ['five pack|two and a half grams', ['Carter']],
+  ['a hundred mg gummies|peach ten-count', ['Peach']],
+  ['carts or disposables|gelato or socks', ['Gelato', 'Gelato Go']],
+  ['quarter or half blue|7g or 14g', ['Alpine Blue Dream', 'Blue Dream']],
+  ['what can make me sleep|do you have a good haze', ['Blue Dream Haze']],
+  ['show me gelatto please', ['Gelato', 'Gelato Go'], 'show me gelato please'],
   [
     'browny scout|brownie scuot|brownie skout',
     ['Brownie Scout'],
@@ -98,6 +104,11 @@ test('a filter that the sheet leaves at Any, which is null, rules nothing out', 
     brand: null,
   };
   expect(idsOf(MENU.search({ q: 'blue dream', ...any }))).toEqual(DREAMS);
+});
+
+test('a chatty word counts where a name has it', () => {
+  const index = indexOf([product('Wind Down'), product('Wind Chill')]);
+  expect(idsOf(index.search({ q: 'wind down' }))).toEqual(['Wind Down']);
 });
 
 test('a word that only a filter rules out is not corrected into another', () => {
@@ -155,7 +166,19 @@ test('CBD also holds what has at least as much CBD as THC', () => {
 test('any text has words that are whole, and can be searched for', () => {
   const piece = fc.oneof(
     fc.string({ unit: 'grapheme', maxLength: 6 }),
-    fc.constantFrom('1/0', '1/8', '0', '.5', 'g', 'oz', 'half', ' ', ':', 'pk'),
+    fc.constantFrom(
+      '1/0',
+      '1/8',
+      '0',
+      '.5',
+      'g',
+      'oz',
+      'half',
+      ' ',
+      ':',
+      'pk',
+      ' or ',
+    ),
   );
   fc.assert(
     fc.property(fc.array(piece, { maxLength: 12 }), pieces => {

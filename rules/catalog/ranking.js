@@ -1,9 +1,10 @@
-// Picks one page of a search's matches. Products are kept sorted by name, price and strength,
-// so a search walks one of those orders and stops when nothing further on could reach the page.
+// Picks one page of a search's matches. It walks the products in an order that is kept ready,
+// and stops when nothing further on could reach the page.
 import { foldText } from '../common/foldText.js';
-import { filterFor, strengthOf } from './productFilters.js';
-import { createSlotOrder, firstWhere } from './slotOrder.js';
-import { has } from './slotSets.js';
+import { filterFor } from './productFilters.js';
+import { firstWhere } from './slotOrder.js';
+import { createSetPool, has, moveCommon } from './slotSets.js';
+import { compareTexts } from './sortedProducts.js';
 
 // A rank is the product's `column` plus what each fact costs in that order. The least comes first,
 // and equal ranks go by name and then id.
@@ -24,26 +25,8 @@ const SORTS = {
 
 const AT_HAND = { isListed: true, delivers: true, km: 0 };
 const NOWHERE = { isListed: false, delivers: false, km: 0 };
-// Sorting this many takes a millisecond or two.
-const MOST_UNSORTED = 500;
-
-const compareTexts = (a, b) => (a === b ? 0 : a < b ? -1 : 1);
-
-const KEY_LETTERS = 7;
-const KEY_BASE = 128;
-
-/** A number that orders texts as their first letters do, up to a foreign one. Numbers compare far quicker. */
-function keyOf(text) {
-  let key = 0;
-  let code = 0;
-  for (let at = 0; at < KEY_LETTERS; at += 1) {
-    if (code < KEY_BASE - 1) {
-      code = at < text.length ? Math.min(text.charCodeAt(at), KEY_BASE - 1) : 0;
-    }
-    key = key * KEY_BASE + code;
-  }
-  return key;
-}
+const NO_PLACES = { start: 0, end: 0 };
+const NEAR_STORES = 4;
 
 const isAfter = (hit, other) =>
   (hit.rank - other.rank ||
@@ -80,153 +63,93 @@ const storeCostOf = ({ isListed, delivers, km }, sort) =>
     ? (delivers ? 0 : sort.notDelivered) + Math.round(km * 1000) * sort.meter
     : Infinity;
 
-/** `products` is the caller's list by slot. */
-export function createRanking(products) {
-  const storesById = new Map();
-  const stores = [];
-  // By slot. A free slot has no name.
-  const names = [];
-  const nameKeys = [];
-  const idKeys = [];
-  const storeNumbers = [];
-  const columns = { price: [], weakness: [] };
+const pool = createSetPool();
 
-  const byName = createSlotOrder(
-    (a, b) =>
-      nameKeys[a] - nameKeys[b] ||
-      compareTexts(names[a], names[b]) ||
-      idKeys[a] - idKeys[b] ||
-      compareTexts(products[a].id, products[b].id),
+/** Parts each tier in two. The nearest stores' matches usually fill the page, and the rest are never visited. */
+function nearestFirst(tiers, { stores, products }, costs) {
+  const farCost = new Float64Array(costs).sort()[NEAR_STORES] ?? Infinity;
+  pool.reset(products.length);
+  const near = pool.take();
+  stores
+    .filter(store => costs[store.number] < farCost)
+    .forEach(store => store.slots.addTo(near));
+  const nearTiers = tiers.map(({ slots, points }) => {
+    const own = pool.take();
+    return { slots: own, points, size: moveCommon(slots, near, own) };
+  });
+  return nearTiers.concat(
+    tiers.map(({ slots, points, size }) => ({ slots, points, size, farCost })),
   );
-  const orderBy = values =>
-    createSlotOrder(
-      (a, b) => values[a] - values[b] || byName.placeOf(a) - byName.placeOf(b),
-    );
-  const byColumn = {
-    price: orderBy(columns.price),
-    weakness: orderBy(columns.weakness),
-  };
-  // The others break their ties by the first.
-  const orders = [byName, byColumn.price, byColumn.weakness];
+}
 
-  function storeOf({ dispensaryId }) {
-    if (!storesById.has(dispensaryId)) {
-      stores.push({ dispensaryId, number: stores.length, size: 0 });
-      storesById.set(dispensaryId, stores.at(-1));
+/** The best `limit` hits after the hit `after`, among the `tiers` of matches in the `sorted` products. */
+export function pageOf(sorted, tiers, query, options) {
+  const { placeOf = () => AT_HAND, after, limit = Infinity } = options;
+  const { products, names, columns, stores } = sorted;
+  const { store: storeNumbers, price: prices } = columns;
+  const sort = SORTS[query.sort ?? 'match'];
+  const values = sort.column && columns[sort.column];
+  const order = sorted.orderBy(sort.column);
+  const places = stores.map(one =>
+    one.slots.count > 0 ? placeOf(one) : NOWHERE,
+  );
+  const costs = places.map(place => storeCostOf(place, sort));
+  const leastCost = costs.reduce((a, b) => Math.min(a, b), Infinity);
+  const least = query.minPriceCents ?? 0;
+  const most = query.maxPriceCents ?? Infinity;
+  const passes = filterFor(query);
+  const page = new Page(limit);
+
+  function setbackOf(product, { delivers }) {
+    if (product.stock === 0) {
+      return sort.soldOut;
     }
-    return storesById.get(dispensaryId);
+    const isBarred = query.isPatient === false && product.medicalOnly;
+    return delivers && isBarred ? sort.notDelivered : 0;
   }
 
-  function clear(slot) {
-    orders.forEach(order => order.delete(slot));
-    stores[storeNumbers[slot]].size -= 1;
-    names[slot] = undefined;
-  }
-
-  function set(slot, name) {
-    const product = products[slot];
-    const store = storeOf(product);
-    const weakness = 0 - Math.round(strengthOf(product) * 100);
-    const isSameButForPrice =
-      names[slot] === name &&
-      storeNumbers[slot] === store.number &&
-      columns.weakness[slot] === weakness;
-    if (!isSameButForPrice) {
-      if (names[slot] !== undefined) {
-        clear(slot);
+  /** The product itself is read only if its numbers could put it on the page. */
+  function consider(slot, place, ownRank) {
+    const store = storeNumbers[slot];
+    const best = ownRank + costs[store];
+    if (
+      isBefore(best, place, page.last) &&
+      prices[slot] >= least &&
+      prices[slot] <= most &&
+      passes(products[slot])
+    ) {
+      const product = products[slot];
+      const rank = best + setbackOf(product, places[store]);
+      const hit = { rank, place, name: names[slot], id: product.id, product };
+      if (isBefore(rank, place, page.last) && (!after || isAfter(hit, after))) {
+        page.insert(hit);
       }
-      names[slot] = name;
-      nameKeys[slot] = keyOf(name);
-      idKeys[slot] = keyOf(product.id);
-      storeNumbers[slot] = store.number;
-      columns.weakness[slot] = weakness;
-      store.size += 1;
-      orders.forEach(order => order.add(slot));
-    } else if (columns.price[slot] !== product.priceCents) {
-      byColumn.price.delete(slot);
-      byColumn.price.add(slot);
-    }
-    columns.price[slot] = product.priceCents;
-    if (orders.some(order => order.waiting() >= MOST_UNSORTED)) {
-      orders.forEach(order => order.settle());
     }
   }
 
-  /** The places, from the first to before the second, of the products with just this name. */
-  const placesNamed = name => [
-    byName.placeWhere(slot => names[slot] >= name),
-    byName.placeWhere(slot => names[slot] > name),
-  ];
-
-  function pageOf(tiers, query, options) {
-    const { placeOf = () => AT_HAND, after, limit = Infinity } = options;
-    const sort = SORTS[query.sort ?? 'match'];
-    const values = sort.column && columns[sort.column];
-    const order = sort.column ? byColumn[sort.column] : byName;
-    byName.settle();
-    order.settle();
-
-    const places = stores.map(one => (one.size > 0 ? placeOf(one) : NOWHERE));
-    const storeCosts = places.map(place => storeCostOf(place, sort));
-    const leastCost = storeCosts.reduce((a, b) => Math.min(a, b), Infinity);
-    const prices = columns.price;
-    const least = query.minPriceCents ?? 0;
-    const most = query.maxPriceCents ?? Infinity;
-    const passes = filterFor(query);
-    const page = new Page(limit);
-
-    function setbackOf(product, { delivers }) {
-      if (product.stock === 0) {
-        return sort.soldOut;
+  const wholeName = sort.wholeName !== 0 && foldText(query.q);
+  const whole = wholeName ? sorted.placesNamed(wholeName) : NO_PLACES;
+  const start =
+    values === prices ? order.placeWhere(slot => prices[slot] >= least) : 0;
+  const parts = sort.meter ? nearestFirst(tiers, sorted, costs) : tiers;
+  for (const part of parts) {
+    const { slots, points, farCost = leastCost } = part;
+    const tierRank = points * sort.point;
+    for (let place = whole.start; place < whole.end; place += 1) {
+      const slot = order.slotAt(place);
+      if (has(slots, slot)) {
+        consider(slot, place, tierRank + sort.wholeName);
       }
-      const isBarred = product.medicalOnly && query.isPatient === false;
-      return delivers && isBarred ? sort.notDelivered : 0;
     }
-
-    /** The product itself is read only if its numbers could put it on the page. */
-    function consider(slot, place, ownRank) {
-      const store = storeNumbers[slot];
-      const best = ownRank + storeCosts[store];
-      if (
-        isBefore(best, place, page.last) &&
-        prices[slot] >= least &&
-        prices[slot] <= most &&
-        passes(products[slot])
-      ) {
-        const product = products[slot];
-        const rank = best + setbackOf(product, places[store]);
-        const hit = { rank, place, name: names[slot], id: product.id, product };
-        if (
-          isBefore(rank, place, page.last) &&
-          (!after || isAfter(hit, after))
-        ) {
-          page.insert(hit);
+    if (values || isBefore(tierRank + farCost, 0, page.last)) {
+      order.walk(part, start, (slot, place) => {
+        const ownRank = values ? values[slot] : tierRank;
+        if (place < whole.start || place >= whole.end) {
+          consider(slot, place, ownRank);
         }
-      }
+        return isBefore(ownRank + farCost, place, page.last);
+      });
     }
-
-    const whole = sort.wholeName !== 0 && foldText(query.q);
-    const [wholeStart, wholeEnd] = whole ? placesNamed(whole) : [0, 0];
-    for (const { slots, points } of tiers) {
-      const tierRank = points * sort.point;
-      for (let place = wholeStart; place < wholeEnd; place += 1) {
-        const slot = byName.slotAt(place);
-        if (has(slots, slot)) {
-          consider(slot, place, tierRank + sort.wholeName);
-        }
-      }
-      if (values || isBefore(tierRank + leastCost, 0, page.last)) {
-        order.walk(slots, (slot, place) => {
-          const ownRank = values ? values[slot] : tierRank;
-          if (place < wholeStart || place >= wholeEnd) {
-            consider(slot, place, ownRank);
-          }
-          return isBefore(ownRank + leastCost, place, page.last);
-        });
-      }
-    }
-    return page.hits;
   }
-
-  return { set, clear, pageOf };
+  return page.hits;
 }

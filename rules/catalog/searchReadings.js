@@ -1,27 +1,38 @@
 // What a shopper's text may stand for among the words that an index knows.
 // A reading is `{ text, edits, terms }`, and a result must satisfy each of its terms.
-// A term is the ways to satisfy one word, each `{ postings, points }`, the best first.
+// A term is the ways to satisfy one word, each `{ postings, points, uses }`, the best first.
 import { wordsOf } from './searchWords.js';
-import { meaningOf, withoutFiller } from './tradeWords.js';
+import {
+  meaningOf,
+  withFigures,
+  withoutChatter,
+  withoutFiller,
+} from './tradeWords.js';
 
 const POINTS = { trait: 3, name: 2, loose: 1 };
 const MOST_WORDS = 12;
 const MOST_ATTEMPTS = 12;
 const AMOUNT = /\d(m?g|pk)$/;
+const AS_TYPED = { corrected: null };
+
+const isOr = (words, at) =>
+  words[at] === 'or' && at > 0 && at < words.length - 1;
 
 /** Adds to a term the way that has any of these words in any of these fields, if there is one. */
 function extend(term, words, fields, points) {
   const postings = [];
+  let uses = 0;
   for (const field of fields) {
     for (const word of words) {
       const posting = field.get(word);
       if (posting) {
         postings.push(posting);
+        uses += posting.count;
       }
     }
   }
   if (postings.length > 0) {
-    term.push({ postings, points });
+    term.push({ postings, points, uses });
   }
   return term;
 }
@@ -49,14 +60,10 @@ export function createReader({ fields, isKnown, spelling, finds }) {
     );
   }
 
-  const usesOf = term =>
-    term.reduce(
-      (sum, way) => way.postings.reduce((all, one) => all + one.count, sum),
-      0,
-    );
+  const usesOf = term => term.reduce((sum, way) => sum + way.uses, 0);
 
   /** What else a word may stand for: a seller, two words run together, or a misspelling. */
-  function otherReadings(typed) {
+  function otherReadings(typed, mostEdits = 2) {
     const readings = [];
     function offer(text, edits, ...terms) {
       if (terms[0].length > 0) {
@@ -64,7 +71,7 @@ export function createReader({ fields, isKnown, spelling, finds }) {
       }
     }
     offer(typed, 0, asSeller(typed));
-    for (const { word, edits } of spelling.near(typed)) {
+    for (const { word, edits } of spelling.near(typed, mostEdits)) {
       const own = termOf(word);
       // People seldom get the first letter wrong.
       const doubt = word[0] === typed[0] ? 0 : 0.5;
@@ -82,33 +89,76 @@ export function createReader({ fields, isKnown, spelling, finds }) {
     );
   }
 
-  const isFound = readings => finds([].concat(...readings.map(r => r.terms)));
+  // With the rarest word first, the others have the least to narrow.
+  const isFound = readings =>
+    finds(
+      []
+        .concat(...readings.map(reading => reading.terms))
+        .sort((a, b) => usesOf(a) - usesOf(b)),
+    );
+
+  const isUnknown = reading => reading.terms[0].length === 0;
+
+  // Words that are two edits away are many, and seldom needed.
+  const likeliestOf = reading =>
+    isUnknown(reading)
+      ? (otherReadings(reading.text, 1)[0] ?? otherReadings(reading.text)[0])
+      : reading;
 
   /** Tries the likeliest reading of each unknown word, and then changes one word at a time. */
   function correct(typed) {
-    const guesses = typed.map(({ text, terms }) =>
-      terms[0].length > 0 ? null : otherReadings(text),
-    );
-    const likeliest = typed.map((own, at) => (guesses[at] ?? [own])[0]);
+    const likeliest = typed.map(likeliestOf);
     if (likeliest.includes(undefined)) {
       return undefined;
     }
-    if (guesses.some(Boolean) && isFound(likeliest)) {
+    if (typed.some(isUnknown) && isFound(likeliest)) {
       return likeliest;
     }
     return typed
-      .flatMap(({ text }, at) =>
-        (guesses[at]?.slice(1) ?? otherReadings(text)).map(other => ({
-          cost: other.edits - likeliest[at].edits,
-          readings: likeliest.map((same, place) =>
-            place === at ? other : same,
-          ),
-        })),
+      .flatMap((own, at) =>
+        otherReadings(own.text)
+          .slice(isUnknown(own) ? 1 : 0)
+          .map(other => ({
+            cost: other.edits - likeliest[at].edits,
+            readings: likeliest.map((same, place) =>
+              place === at ? other : same,
+            ),
+          })),
       )
       .sort((a, b) => a.cost - b.cost)
       .slice(0, MOST_ATTEMPTS)
       .map(change => change.readings)
       .find(isFound);
+  }
+
+  /** A reading for each word, or for each choice such as "indica or hybrid". */
+  function asTyped(words) {
+    const readings = [];
+    words.forEach((word, at) => {
+      // "grass roots" also finds "Grassroots".
+      const term = termOf(word, [words[at - 1] + word, word + words[at + 1]]);
+      if (isOr(words, at - 1)) {
+        const [either] = readings[readings.length - 1].terms;
+        either.push(...term);
+        either.sort((a, b) => b.points - a.points);
+      } else if (!isOr(words, at)) {
+        readings.push({ text: word, edits: 0, terms: [term] });
+      }
+    });
+    return readings;
+  }
+
+  function corrected(typed, all) {
+    const readings = correct(typed);
+    const respelled = word =>
+      readings[typed.findIndex(own => own.text === word)]?.text ?? word;
+    return (
+      readings && {
+        corrected: readings.some(reading => reading.edits > 0)
+          ? all.map(respelled).join(' ')
+          : null,
+      }
+    );
   }
 
   return {
@@ -117,27 +167,23 @@ export function createReader({ fields, isKnown, spelling, finds }) {
 
     /** Searches until a reading finds something. Gives `{ corrected }`, or undefined if none does. */
     read(text) {
-      const all = wordsOf(text);
-      const words = withoutFiller(all).slice(0, MOST_WORDS);
-      const typed = words.map((word, at) => {
-        // "grass roots" also finds "Grassroots".
-        const joined = [words[at - 1] + word, word + words[at + 1]];
-        return { text: word, edits: 0, terms: [termOf(word, joined)] };
-      });
-      if (isFound(typed)) {
-        // No words is every product for an empty search, and none for "!!!".
-        return words.length > 0 || !text.trim()
-          ? { corrected: null }
-          : undefined;
+      const all = wordsOf(withFigures(text));
+      // No words is every product for an empty search, and none for "!!!".
+      if (all.length === 0 && text.trim()) {
+        return undefined;
       }
-      const readings = correct(typed);
-      const respelled = word => readings[words.indexOf(word)]?.text ?? word;
+      const words = withoutFiller(all).slice(0, MOST_WORDS);
+      const typed = asTyped(words);
+      if (isFound(typed)) {
+        return AS_TYPED;
+      }
+      const telling = withoutChatter(words);
+      const shorter = telling.length < words.length && asTyped(telling);
+      if (shorter && isFound(shorter)) {
+        return AS_TYPED;
+      }
       return (
-        readings && {
-          corrected: readings.some(reading => reading.edits > 0)
-            ? all.map(respelled).join(' ')
-            : null,
-        }
+        corrected(typed, all) ?? (shorter ? corrected(shorter, all) : undefined)
       );
     },
   };

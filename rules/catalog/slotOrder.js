@@ -1,7 +1,6 @@
 // All slots in one order, so that a search can stop as soon as it has its page.
 import {
   addRenumbered,
-  countOf,
   createSetPool,
   has,
   nextIn,
@@ -106,14 +105,14 @@ export function createSlotOrder(compare) {
     },
 
     placeOf: slot => places[slot],
-    slotAt: place => slots[place],
+    slotAt: place => (place < count ? slots[place] : undefined),
     placeWhere,
 
-    /** Calls `visit(slot, place)` for a set's members, in order, until it returns false. */
-    walk(set, visit) {
+    /** Calls `visit(slot, place)` for a set of roughly `size` members, in order from `start`, until it returns false. */
+    walk({ slots: set, size }, start, visit) {
       // A large set's first members come soon. A small one's are found sooner from their own places.
-      const end = Math.min(count, TESTS_PER_MEMBER * countOf(set));
-      let place = nextMember(set, slots, 0, end);
+      const end = Math.min(count, start + TESTS_PER_MEMBER * size);
+      let place = nextMember(set, slots, start, end);
       for (; place < end; place = nextMember(set, slots, place + 1, end)) {
         if (!visit(slots[place], place)) {
           return;

@@ -25,16 +25,6 @@ export function add(set, slot) {
 
 const lowestIn = bits => 31 - Math.clz32(bits & -bits);
 
-export function countOf(set) {
-  let count = 0;
-  for (let at = 0; at < set.length; at += 1) {
-    const pairs = set[at] - ((set[at] >>> 1) & 0x55555555);
-    const fours = (pairs & 0x33333333) + ((pairs >>> 2) & 0x33333333);
-    count += Math.imul((fours + (fours >>> 4)) & 0x0f0f0f0f, 0x01010101) >>> 24;
-  }
-  return count;
-}
-
 /** The least member from `slot` on, or -1. */
 export function nextIn(set, slot) {
   let at = slot >> 5;
@@ -64,16 +54,18 @@ export function deleteAll(set, unwanted) {
   }
 }
 
-/** Moves the members of `source` that are in `wanted` to `target`, and tells whether there were any. */
+/** Moves the members of `source` that are in `wanted` to `target`, and gives a rough count, which is 0 only for none. */
 export function moveCommon(source, wanted, target) {
   let moved = 0;
   for (let at = 0; at < source.length; at += 1) {
     const common = source[at] & wanted[at];
-    source[at] ^= common;
-    target[at] |= common;
-    moved |= common;
+    if (common !== 0) {
+      source[at] ^= common;
+      target[at] |= common;
+      moved += 1;
+    }
   }
-  return moved !== 0;
+  return moved;
 }
 
 /** Lends empty sets. `reset` takes them all back, so searching makes no garbage. */
@@ -130,7 +122,8 @@ export class Posting {
     this.count -= 1;
   }
 
-  addTo(target) {
+  /** A copy is quicker, where the target `isEmpty`. */
+  addTo(target, isEmpty) {
     const { list, set } = this;
     if (list) {
       for (let at = 0; at < list.length; at += 1) {
@@ -139,6 +132,10 @@ export class Posting {
       return;
     }
     const length = Math.min(set.length, target.length);
+    if (isEmpty) {
+      target.set(set.subarray(0, length));
+      return;
+    }
     for (let at = 0; at < length; at += 1) {
       target[at] |= set[at];
     }

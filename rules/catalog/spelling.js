@@ -17,11 +17,10 @@ function lettersOf(word) {
   return letters;
 }
 
-function hasAtMost(bits, most) {
-  for (let count = 0; count < most; count += 1) {
-    bits &= bits - 1;
-  }
-  return bits === 0;
+/** Zero if `bits` has at most one bit, or with `most` 2, at most two. */
+function beyond(bits, most) {
+  const rest = bits & (bits - 1);
+  return rest & (rest - most + 1);
 }
 
 const editsAllowedIn = word => (word.length < 4 ? 0 : word.length < 6 ? 1 : 2);
@@ -62,10 +61,9 @@ TRADE_WORDS.filter(word => !hasDigit(word)).forEach(word =>
 function collectNear(found, typed, most, { words, letters } = EMPTY_SHELF) {
   const wanted = lettersOf(typed);
   for (let at = 0; at < letters.length; at += 1) {
-    if (
-      hasAtMost(letters[at] & ~wanted, most) &&
-      hasAtMost(wanted & ~letters[at], most)
-    ) {
+    const gained = letters[at] & ~wanted;
+    const lost = wanted & ~letters[at];
+    if ((beyond(gained, most) | beyond(lost, most)) === 0) {
       const edits = editsBetween(typed, words[at]);
       if (edits > 0 && edits <= most) {
         found.set(words[at], { word: words[at], edits });
@@ -101,9 +99,9 @@ export function createSpelling() {
       return found;
     },
 
-    /** `[{ word, edits }]`: one wrong letter in a word of four, and two in a word of six. */
-    near(typed) {
-      const most = hasDigit(typed) ? 0 : editsAllowedIn(typed);
+    /** `[{ word, edits }]`: one wrong letter in a word of four, and two in a word of six, up to `limit`. */
+    near(typed, limit) {
+      const most = hasDigit(typed) ? 0 : Math.min(limit, editsAllowedIn(typed));
       const found = new Map();
       for (let more = -most; most > 0 && more <= most; more += 1) {
         for (const shelves of [TRADE_BY_LENGTH, byLength]) {

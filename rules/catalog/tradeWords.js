@@ -38,19 +38,50 @@ const MEANINGS = [
   ['hungry appetite munchies'],
 ].map(row => row.map(list));
 
-// Left out of a search that has other words.
-const FILLER = new Set(
-  list(
-    'a an and the of for to in with by from me my i some something any that near ' +
-      'want need buy feel help best top weed cannabis marijuana strain strains ' +
-      'dominant brand product products flavor flavored effect effects',
-  ),
+function without(text) {
+  const idle = new Set(list(text));
+  return words => {
+    const telling = words.filter(word => !idle.has(word));
+    return telling.length > 0 ? telling : words;
+  };
+}
+
+/** These are left out of a search that has other words. */
+export const withoutFiller = without(
+  'a an and the of for to in with by from me my i some something any that near ' +
+    'want need buy feel help best top weed cannabis marijuana strain strains ' +
+    'dominant brand product products flavor flavored effect effects',
 );
 
-export function withoutFiller(words) {
-  const telling = words.filter(word => !FILLER.has(word));
-  return telling.length > 0 ? telling : words;
-}
+/** These may be in a name, as in "Wind Down", so they are left out only if a search finds nothing with them. */
+export const withoutChatter = without(
+  'am im is are be do does can could will would you your we it its this these what whats which where ' +
+    'have has got get gets give show find looking look like make makes keep keeps put helps feeling stay ' +
+    'up down out off on at about please good great nice really very more just only all anything stuff ' +
+    'kind type size sized thats',
+);
+
+const FIGURES = {
+  ...Object.fromEntries(
+    list('one two three four five six seven eight nine ten').map((word, at) => [
+      word,
+      at + 1,
+    ]),
+  ),
+  ...{ twelve: 12, fourteen: 14, twenty: 20, fifty: 50, hundred: 100 },
+};
+const SPOKEN_AMOUNT = new RegExp(
+  `\\b(?:(?:an?|one) (?=hundred))?(${Object.keys(FIGURES).join('|')})( and a half)?` +
+    '(?=[ -](?:g|gram|mg|milligram|oz|ounce|pk|pack|ct|count|piece)s?\\b)',
+  'gi',
+);
+
+/** "three and a half grams" as "3.5 grams". */
+export const withFigures = text =>
+  text.replace(
+    SPOKEN_AMOUNT,
+    (_all, word, half) => FIGURES[word.toLowerCase()] + (half ? 0.5 : 0),
+  );
 
 /** A word with its possible singulars and plurals. Those that are no words find nothing. */
 function numbersOf(word) {

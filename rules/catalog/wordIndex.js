@@ -18,12 +18,12 @@ export function createWordIndex() {
   const everything = new Posting([]);
   const pool = createSetPool();
   let slotCount = 0;
-  // The matches so far, as `{ slots, points }`. Null before the first term, when everything matches.
+  // The matches so far, as `{ slots, points, size }`. Null before the first term, when everything matches.
   let tiers = null;
 
   function setOf(postings) {
     const set = pool.take();
-    postings.forEach(posting => posting.addTo(set));
+    postings.forEach((posting, at) => posting.addTo(set, at === 0));
     return set;
   }
 
@@ -34,15 +34,16 @@ export function createWordIndex() {
       const wanted = setOf(way.postings);
       if (!tiers) {
         kept.forEach(better => deleteAll(wanted, better.slots));
-        kept.push({ slots: wanted, points: way.points });
+        kept.push({ slots: wanted, points: way.points, size: way.uses });
         continue;
       }
       for (const tier of tiers) {
         const points = tier.points + way.points;
         const equal = kept.find(other => other.points === points);
-        const slots = equal?.slots ?? pool.take();
-        if (moveCommon(tier.slots, wanted, slots) && !equal) {
-          kept.push({ slots, points });
+        const next = equal ?? { slots: pool.take(), points, size: 0 };
+        next.size += moveCommon(tier.slots, wanted, next.slots);
+        if (!equal && next.size > 0) {
+          kept.push(next);
         }
       }
     }
@@ -109,7 +110,7 @@ export function createWordIndex() {
     },
 
     /**
-     * Gives the matches as `tiers`, each a set of `slots` with equal `points`, the best first and
+     * Gives the matches as `tiers`, each a set of roughly `size` `slots` with equal `points`, the best first and
      * good until the next search, and `corrected`: the words that were searched for, where they
      * are not those typed. Each of `required` must be a trait too. With neither text nor traits, every slot matches.
      */
@@ -117,7 +118,9 @@ export function createWordIndex() {
       const reading = reader.read(text);
       const isFound =
         reading && required.every(word => narrow(reader.asTrait(word)));
-      tiers ??= [{ slots: setOf([everything]), points: 0 }];
+      tiers ??= [
+        { slots: setOf([everything]), points: 0, size: everything.count },
+      ];
       return {
         tiers: isFound ? tiers.sort((a, b) => b.points - a.points) : [],
         corrected: reading?.corrected ?? null,

@@ -42,6 +42,7 @@ export function createCatalog({ db, hub, profile, log }) {
   const index = createProductIndex();
   const menus = createMenuEntries({ db, hub, profile }, index);
   let hasPolled = false;
+  let storeReads = 0;
   let running = null;
   let queued = null;
   let loadingAll = null;
@@ -58,6 +59,7 @@ export function createCatalog({ db, hub, profile, log }) {
             entries.set(store.id, { store });
             unwanted.add(store.id);
           }
+          storeReads += 1;
         }
       }
     } catch (error) {
@@ -157,7 +159,10 @@ export function createCatalog({ db, hub, profile, log }) {
       return entries.get(storeId);
     }),
 
-    /** The index of all products, and a way to find each one's store. */
+    /**
+     * The index of all products, and a way to find each one's store.
+     * While `storeReads` stays the same, only stores' menu versions change.
+     */
     everything: afterWaiting(async () => {
       await current();
       if (unwanted.size > 0) {
@@ -167,6 +172,7 @@ export function createCatalog({ db, hub, profile, log }) {
       await index.ready();
       return {
         index,
+        storeReads,
         storeOf: product => entries.get(product.dispensaryId).store,
       };
     }),

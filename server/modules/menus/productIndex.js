@@ -2,6 +2,7 @@
 import { createProductSearch } from '../../../rules/catalog/productSearch.js';
 import { forgetAnswers } from '../../../rules/common/remembering.js';
 import { spareTurn } from '../../platform/turns.js';
+import { createProductBytes } from './productBytes.js';
 
 const TURN_MS = 1;
 // Reading the clock costs a tenth as much as indexing a product.
@@ -78,5 +79,7 @@ export function createProductIndex() {
     withKey: productKey => byKey.get(productKey) ?? [],
 
     search: search.search,
+
+    listBytes: createProductBytes(),
   };
 }

@@ -8,7 +8,7 @@ import {
 } from '../../../rules/common/vocabulary.js';
 import { productSchema } from '../../modules/menus/index.js';
 import { ANY_USER } from '../../platform/callers.js';
-import { idParams } from '../../platform/http/conventions.js';
+import { asJson, idParams } from '../../platform/http/conventions.js';
 import { cursorQuery, listOf } from '../../platform/http/paging.js';
 import { menuRoutes } from './menuRoutes.js';
 import { listOffers, readProduct, searchProducts } from './products.js';
@@ -77,11 +77,14 @@ export function productRoutes(app, context) {
       config,
       schema: {
         summary: 'Search every store, best match first',
-        querystring: searchQuery,
+        querystring: z.compile(searchQuery),
         response: { 200: resultsSchema },
       },
     },
-    ({ query }) => searchProducts(context, query),
+    ({ query }, reply) => {
+      asJson(reply);
+      return searchProducts(context, query);
+    },
   );
 
   app.get(
@@ -110,6 +113,9 @@ export function productRoutes(app, context) {
         response: { 200: listOf(offerSchema).extend({ menuVersions }) },
       },
     },
-    ({ params }) => listOffers(context, params.id),
+    ({ params }, reply) => {
+      asJson(reply);
+      return listOffers(context, params.id);
+    },
   );
 }
