@@ -47,13 +47,13 @@ function mapLeaves(value, replace) {
  * `build` runs once for each shape of arguments and sees blanks, so it may only pass them on.
  */
 export function prepared(build) {
-  const shapesByDatabase = new WeakMap();
+  const shapesByDialect = new WeakMap();
   return async (db, ...args) => {
-    const { adapter } = db.getExecutor();
-    if (!shapesByDatabase.has(adapter)) {
-      shapesByDatabase.set(adapter, new LRUCache({ max: MAX_SHAPES }));
+    const dialect = db.getExecutor().adapter.constructor;
+    if (!shapesByDialect.has(dialect)) {
+      shapesByDialect.set(dialect, new LRUCache({ max: MAX_SHAPES }));
     }
-    const shapes = shapesByDatabase.get(adapter);
+    const shapes = shapesByDialect.get(dialect);
     const leaves = [];
     const numbered = mapLeaves(args, leaf => leaves.push(leaf) - 1);
     const shape = JSON.stringify(numbered);
