@@ -18,7 +18,7 @@ const onStore = (stops, row) =>
 const ending = button => ({
   steps: [button, 'The store ran out of stock'],
   tap: /and tell the customer$/,
-  done: /· Not sold$/,
+  done: 'Not sold',
   gone: /and tell the customer$/,
 });
 
@@ -43,7 +43,7 @@ export default {
 
   'useOrderAction accept': onOrder('requested', {
     tap: 'Accept',
-    done: /· Accepted$/,
+    done: { control: 'Mark packed' },
   }),
   'useOrderAction decline': onOrder('requested', ending('Decline')),
   'useOrderAction amend': onOrder('requested', {
@@ -55,7 +55,8 @@ export default {
   'useOrderAction cancel': onOrder('confirmed', ending('Cancel order')),
   'useOrderAction packed': onOrder('confirmed', {
     tap: 'Mark packed',
-    done: /· Packed$/,
+    done: 'Packed',
+    gone: 'Mark packed',
   }),
   'useOrderAction dispensed': onOrder(
     'confirmed',
