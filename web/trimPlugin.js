@@ -1,5 +1,6 @@
 // Parts of libraries that never run here, but that a bundler cannot prove idle. Every screen
-// draws its own header and tab bar, and axios sends with XMLHttpRequest.
+// draws its own header and tab bar, axios sends with XMLHttpRequest, and the browser reads an
+// SVG's transforms itself.
 const STAND_INS = {
   '@react-navigation/elements/lib/module/Header/Header.js':
     'export const Header = () => null;',
@@ -7,6 +8,10 @@ const STAND_INS = {
     'export const HeaderBackButton = () => null;',
   '@react-navigation/bottom-tabs/lib/module/views/BottomTabBar.js':
     'export const BottomTabBar = () => null, getTabBarHeight = () => 0;',
+  'react-native-svg/lib/module/lib/extract/transform.js':
+    'export const parse = undefined;',
+  'react-native-svg/lib/module/lib/extract/transformToRn.js':
+    'export const parse = undefined;',
   'axios/lib/adapters/fetch.js':
     'export const getFetch = () => undefined, isFetchAdapter = () => false;',
 };

@@ -1,9 +1,11 @@
 import {
   focusManager,
+  IsRestoringProvider,
   QueryClientProvider,
   useQuery,
 } from '@tanstack/react-query';
-import { useEffect, useState } from 'react';
+import { useDeferredValue, useEffect, useState } from 'react';
+import { Platform } from 'react-native';
 import { Provider, useDispatch, useSelector } from 'react-redux';
 import { persistStore } from 'redux-persist';
 import { PersistGate } from 'redux-persist/integration/react';
@@ -70,6 +72,13 @@ const ServerSync = () => {
   );
 };
 
+/** A browser paints the first screen from what was saved, and only then sends its queries. */
+const QueriesAfterPaint = ({ children }) => (
+  <IsRestoringProvider value={useDeferredValue(false, Platform.OS === 'web')}>
+    {children}
+  </IsRestoringProvider>
+);
+
 /** Shows its children as soon as the saved state and the token have loaded. */
 const DataProvider = ({ children }) => {
   const [data] = useState(createData);
@@ -78,8 +87,10 @@ const DataProvider = ({ children }) => {
     <Provider store={data.store}>
       <QueryClientProvider client={data.queryClient}>
         <PersistGate persistor={data.persistor} onBeforeLift={data.start}>
-          <ServerSync />
-          {children}
+          <QueriesAfterPaint>
+            <ServerSync />
+            {children}
+          </QueriesAfterPaint>
         </PersistGate>
       </QueryClientProvider>
     </Provider>

@@ -78,9 +78,11 @@ const Home = ({ route, navigation }) => {
         ? filters.filter(other => other !== name)
         : [...filters, name],
     );
-  useEffect(() => {
-    list.current.scrollToOffset({ offset: 0 });
-  }, [chosen, origin?.placeId]);
+  // Only on a change: at the start, it would make a browser lay the page out early.
+  useEffect(
+    () => () => list.current?.scrollToOffset({ offset: 0 }),
+    [chosen, origin?.placeId],
+  );
 
   const drawRow = ({ item }) => {
     if (item === LISTED_ONLY) {
