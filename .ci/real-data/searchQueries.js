@@ -108,7 +108,7 @@ export const LATER = {
   'chocolate bars': all(chocolate, named(/\bbar\b/i)),
   'infused joints': all(preroll, kind(/infused/i)),
   lotions: kind(/lotion/i),
-  'shake or trim': kind(/shake|trim/i),
+  'shake or trim': kind(/\b(shake|trim)/i),
   '7 gram flower': all(flower, sized(/^(1\/4oz|7g)/)),
   'half oz indica': all(indica, sized(/^(1\/2oz|14g)/)),
   'two gram dispo': all(disposable, sized(/^2g/)),

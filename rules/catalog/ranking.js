@@ -48,7 +48,12 @@ class Page {
   insert(hit) {
     const { hits, limit } = this;
     const isPast = at => isBefore(hit.rank, hit.place, hits[at]);
-    hits.splice(firstWhere(isPast, hits.length), 0, hit);
+    // Most come in their order.
+    if (hits.length > 0 && isPast(hits.length - 1)) {
+      hits.splice(firstWhere(isPast, hits.length), 0, hit);
+    } else {
+      hits.push(hit);
+    }
     if (hits.length > limit) {
       hits.pop();
     }
@@ -58,10 +63,23 @@ class Page {
   }
 }
 
-const storeCostOf = ({ isListed, delivers, km }, sort) =>
-  isListed
-    ? (delivers ? 0 : sort.notDelivered) + Math.round(km * 1000) * sort.meter
-    : Infinity;
+/** By store number: what its products' ranks cost, and whether it delivers. */
+function weigh(stores, placeOf, sort) {
+  const costs = [];
+  const delivering = [];
+  let leastCost = Infinity;
+  for (const store of stores) {
+    const { isListed, delivers, km } =
+      store.slots.count > 0 ? placeOf(store) : NOWHERE;
+    const cost = isListed
+      ? (delivers ? 0 : sort.notDelivered) + Math.round(km * 1000) * sort.meter
+      : Infinity;
+    costs.push(cost);
+    delivering.push(delivers);
+    leastCost = Math.min(leastCost, cost);
+  }
+  return { costs, delivering, leastCost };
+}
 
 const pool = createSetPool();
 
@@ -90,17 +108,14 @@ export function pageOf(sorted, tiers, query, options) {
   const sort = SORTS[query.sort ?? 'match'];
   const values = sort.column && columns[sort.column];
   const order = sorted.orderBy(sort.column);
-  const places = stores.map(one =>
-    one.slots.count > 0 ? placeOf(one) : NOWHERE,
-  );
-  const costs = places.map(place => storeCostOf(place, sort));
-  const leastCost = costs.reduce((a, b) => Math.min(a, b), Infinity);
+  const { costs, delivering, leastCost } = weigh(stores, placeOf, sort);
   const least = query.minPriceCents ?? 0;
   const most = query.maxPriceCents ?? Infinity;
+  const isPriced = least > 0 || most < Infinity;
   const passes = filterFor(query);
   const page = new Page(limit);
 
-  function setbackOf(product, { delivers }) {
+  function setbackOf(product, delivers) {
     if (product.stock === 0) {
       return sort.soldOut;
     }
@@ -114,12 +129,11 @@ export function pageOf(sorted, tiers, query, options) {
     const best = ownRank + costs[store];
     if (
       isBefore(best, place, page.last) &&
-      prices[slot] >= least &&
-      prices[slot] <= most &&
+      (!isPriced || (prices[slot] >= least && prices[slot] <= most)) &&
       passes(products[slot])
     ) {
       const product = products[slot];
-      const rank = best + setbackOf(product, places[store]);
+      const rank = best + setbackOf(product, delivering[store]);
       const hit = { rank, place, name: names[slot], id: product.id, product };
       if (isBefore(rank, place, page.last) && (!after || isAfter(hit, after))) {
         page.insert(hit);
@@ -135,10 +149,11 @@ export function pageOf(sorted, tiers, query, options) {
   for (const part of parts) {
     const { slots, points, farCost = leastCost } = part;
     const tierRank = points * sort.point;
+    const wholeRank = tierRank + sort.wholeName;
     for (let place = whole.start; place < whole.end; place += 1) {
       const slot = order.slotAt(place);
-      if (has(slots, slot)) {
-        consider(slot, place, tierRank + sort.wholeName);
+      if (has(slots, slot) && isBefore(wholeRank + farCost, place, page.last)) {
+        consider(slot, place, wholeRank);
       }
     }
     if (values || isBefore(tierRank + farCost, 0, page.last)) {

@@ -45,7 +45,9 @@ const SPELLINGS = [
 /** "Grön Pre-Rolls, 1/8 oz" is ['gron', 'preroll', '3.5g']. */
 export function wordsOf(text) {
   const spelled = SPELLINGS.reduce(
-    (sofar, [pattern, word]) => sofar.replace(pattern, word),
+    // A replacement that finds nothing costs several times as much as a search.
+    (sofar, [pattern, word]) =>
+      sofar.search(pattern) < 0 ? sofar : sofar.replace(pattern, word),
     text.toLowerCase(),
   );
   return spelled

@@ -123,15 +123,11 @@ export function createSortedProducts(products) {
     /** In the order by name, the places from `start` to before `end` have just this one. */
     placesNamed(sortName) {
       const key = keyOf(sortName);
-      const start = name.placeWhere(
-        slot =>
-          (columns.nameKey[slot] - key ||
-            compareTexts(names[slot], sortName)) >= 0,
-      );
-      let end = start;
-      while (names[name.slotAt(end)] === sortName) {
-        end += 1;
-      }
+      const compare = slot =>
+        columns.nameKey[slot] - key || compareTexts(names[slot], sortName);
+      const start = name.placeWhere(slot => compare(slot) >= 0);
+      const isThere = names[name.slotAt(start)] === sortName;
+      const end = isThere ? name.placeWhere(slot => compare(slot) > 0) : start;
       return { start, end };
     },
   };

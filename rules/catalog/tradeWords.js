@@ -88,19 +88,22 @@ function numbersOf(word) {
   if (word.length < 3 || /\d$/.test(word)) {
     return [word];
   }
-  const forms = word.endsWith('s')
-    ? [
-        word.slice(0, -1),
-        word.replace(/ies$/, 'y'),
-        word.replace(/(ch|sh|[sxzo])es$/, '$1'),
-        `${word}es`,
-      ]
-    : [
-        `${word}s`,
-        word.replace(/y$/, 'ies'),
-        word.replace(/(ch|sh|[xzo])$/, '$1es'),
-      ];
-  return [...new Set([word, ...forms])];
+  if (word.endsWith('es')) {
+    const stem = word.slice(0, -2);
+    const forms = [word, `${stem}e`, `${word}es`];
+    return /(ch|sh|[isxzo])$/.test(stem)
+      ? [...forms, stem.replace(/i$/, 'y')]
+      : forms;
+  }
+  if (word.endsWith('s')) {
+    return [word, word.slice(0, -1), `${word}es`];
+  }
+  if (word.endsWith('y')) {
+    return [word, `${word}s`, `${word.slice(0, -1)}ies`];
+  }
+  return /(ch|sh|[xzo])$/.test(word)
+    ? [word, `${word}s`, `${word}es`]
+    : [word, `${word}s`];
 }
 
 const BY_WORD = new Map(

@@ -5,6 +5,7 @@ const MOST_SHELVES = 64;
 const KEEP_MS = 10_000;
 // A page of products, with room to spare.
 const SPARE_BYTES = 40 * 1024;
+const COMMA = 0x2c;
 const LIST_START = Buffer.from('{"items":[');
 
 /** `{"a":1}` as `,"a":1}`, to end another object with. */
@@ -15,11 +16,10 @@ export function createProductBytes(shelfBytes = SHELF_BYTES) {
   const shelves = [];
   let shelf = null;
 
+  // A product that a later shelf has too is only written once more.
   function dropOldest() {
     const oldest = shelves.shift();
-    oldest.products
-      .filter(product => kept.get(product)?.shelf === oldest)
-      .forEach(product => kept.delete(product));
+    oldest.products.forEach(product => kept.delete(product));
     return oldest.buffer;
   }
 
@@ -46,16 +46,17 @@ export function createProductBytes(shelfBytes = SHELF_BYTES) {
     ) {
       return known.bytes;
     }
-    const json = `,${JSON.stringify(product)}`;
+    const json = JSON.stringify(product);
     const { buffer, used } = shelf;
     // No letter takes more than three bytes.
-    if (used + 3 * json.length > buffer.length) {
-      return Buffer.from(json);
+    if (used + 3 * json.length >= buffer.length) {
+      return Buffer.from(`,${json}`);
     }
-    shelf.used += buffer.write(json, used);
+    buffer[used] = COMMA;
+    shelf.used += 1 + buffer.write(json, used + 1);
     shelf.products.push(product);
     const bytes = buffer.subarray(used, shelf.used);
-    kept.set(product, { bytes, shelf, stock, priceCents, updatedAt });
+    kept.set(product, { bytes, stock, priceCents, updatedAt });
     return bytes;
   }
 

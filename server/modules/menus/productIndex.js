@@ -54,6 +54,10 @@ export function createProductIndex() {
     (indexing ??= applyChanges().finally(() => (indexing = null)));
 
   function note(change) {
+    // A product that replaces one with its id keeps what it can of that one's place.
+    if (changes.length > applied && changes.at(-1) === change.id) {
+      changes.pop();
+    }
     changes.push(change);
     catchUp();
   }
