@@ -27,8 +27,6 @@ const files = process.argv
 const queue = mkdtempSync(join(tmpdir(), 'test-queue-'));
 writeFileSync(join(queue, 'files.json'), JSON.stringify(files));
 process.env.TEST_QUEUE_DIR = queue;
-// Most of what tests make is soon garbage, which a large nursery collects for next to nothing.
-process.env.NODE_OPTIONS = `--max-semi-space-size=64 ${process.env.NODE_OPTIONS ?? ''}`;
 
 const unfinished = new Set(files);
 const workers = Math.min(availableParallelism(), files.length);

@@ -6,9 +6,6 @@ const { availableParallelism } = require('node:os');
 const { dirname } = require('node:path');
 const config = require('../jest.config.cjs');
 
-// Most of what tests make is soon garbage, which a large nursery collects for next to nothing.
-process.env.NODE_OPTIONS = `--max-semi-space-size=64 ${process.env.NODE_OPTIONS ?? ''}`;
-
 const rootDir = dirname(__dirname);
 const cores = Math.min(availableParallelism(), 8);
 

@@ -5,7 +5,7 @@ import { test } from 'node:test';
 import { expect } from 'expect';
 import { sql } from 'kysely';
 import { startPostgresCluster } from '../support/postgresCluster.js';
-import { createClient } from '../support/server.js';
+import { createClient } from '../support/client.js';
 import { createSite, eventually, expectFailure } from '../support/site.js';
 import { openSocket } from '../support/socket.js';
 import { BUSY, gatherCrowd } from './crowd.js';

@@ -67,6 +67,7 @@ async function saveSessionOf(who, cart) {
 }
 
 async function launch(element, who, cart) {
+  await backend.ready();
   if (who) {
     await saveSessionOf(who, cart);
   }
@@ -177,16 +178,14 @@ export const network = {
 
 let loggedErrors;
 
-afterAll(() => backend.stop());
-
-beforeEach(async () => {
+beforeEach(() => {
   loggedErrors = jest.spyOn(console, 'error');
-  await backend.start();
 });
 
 afterEach(async () => {
   await closeApp();
   wire.dropSockets();
+  await backend.stop();
   // These outlive the app, and a test with no app would find its queries paused.
   onlineManager.setOnline(true);
   focusManager.setFocused(true);

@@ -25,7 +25,9 @@ async function waitForOne(wanted, find, nth) {
   try {
     await waitFor(() => {
       found = find();
-      expect(Boolean(chosen())).toBe(true);
+      if (!chosen()) {
+        throw new Error('Not yet.');
+      }
     });
   } catch {
     failure.message = `Found ${found.length} of ${wanted}.\n${describeScreen()}`;
@@ -34,11 +36,24 @@ async function waitForOne(wanted, find, nth) {
   return chosen();
 }
 
+/** As `queryAllByRole` with a `name`, which is slow since it searches inside every control. */
+function controlsNamed(name, role, state) {
+  const holders = new Set([
+    ...screen.queryAllByText(name),
+    ...screen.queryAllByLabelText(name),
+  ]);
+  holders.forEach(({ parent }) => parent && holders.add(parent));
+  // What holds something visible is visible.
+  return screen
+    .queryAllByRole(role, { ...state, includeHiddenElements: true })
+    .filter(control => holders.has(control));
+}
+
 /** `name` is a whole label or a RegExp. `nth` picks among several; -1 is the last. */
 export const findControl = (name, { role = CONTROLS, nth, ...state } = {}) =>
   waitForOne(
     `the control "${name}" ${JSON.stringify(state)}`,
-    () => screen.queryAllByRole(role, { name, ...state }),
+    () => controlsNamed(name, role, state),
     nth,
   );
 

@@ -2,7 +2,7 @@
 // and results are plain data.
 import { wire } from './appNetwork';
 
-async function call(path, args) {
+async function ask(path, args) {
   // Made here, so that a failure points at the test's own line.
   const error = new Error();
   const { result, failure } = await globalThis.askServerProcess(path, args);
@@ -12,6 +12,20 @@ async function call(path, args) {
   }
   return result;
 }
+
+let starting = null;
+
+async function start(options) {
+  starting = ask(['start'], [options]);
+  wire.serverUrl = await starting;
+}
+
+const ready = () => starting ?? start();
+
+const call = async (path, args) => {
+  await ready();
+  return ask(path, args);
+};
 
 const remote = (...path) =>
   new Proxy(() => {}, {
@@ -35,9 +49,12 @@ export const backend = {
         (...rest) => call(['request'], [who, method, ...rest]),
       ]),
     ),
-  /** A new, empty server. Each test has one already; this takes `{ now, env }`. */
-  async start(options) {
-    wire.reset(await call(['start'], [options]));
+  /** A test's first use starts its server. Call this before that to give it `{ now, env }`. */
+  start,
+  ready,
+  async stop() {
+    starting = null;
+    wire.reset();
+    await ask(['stop'], []);
   },
-  stop: remote('stop'),
 };

@@ -18,7 +18,7 @@ let lastId = 0;
 
 function startServerProcess() {
   child = fork(join(__dirname, 'appServerProcess.js'), {
-    execArgv: [],
+    execArgv: process.execArgv.filter(flag => !flag.startsWith('--inspect')),
     serialization: 'advanced',
   });
   child.on('message', answer => pending.get(answer.id)(answer));

@@ -8,9 +8,9 @@ const realFetch = globalThis.fetch;
 const sockets = new Set();
 
 export const wire = {
-  reset(serverUrl = null) {
+  reset() {
     Object.assign(wire, {
-      serverUrl,
+      serverUrl: null,
       // What answers in the server's place: 'nothing', or a proxy's status.
       outage: null,
       socketsRefused: false,

@@ -1,4 +1,5 @@
 // Runs before every Jest file: a new phone for each test.
+import './appTree';
 import { configure } from '@testing-library/react-native';
 import React from 'react';
 import 'react-native-gesture-handler/jestSetup';

@@ -13,6 +13,7 @@ import { JOBS } from '../../server/jobs.js';
 import { createLog } from '../../server/platform/log.js';
 import { readSettings } from '../../server/platform/settings.js';
 import { watchDatabase } from '../../server/workflows/live/watching.js';
+import { createClient } from './client.js';
 import { emptyDatabaseFor } from './emptyDatabase.js';
 import { sharedImageReader } from './photos.js';
 import { createWorld } from './world.js';
@@ -61,35 +62,6 @@ function checkAnswers(app) {
       schema.parse(JSON.parse(payload));
     }
   });
-}
-
-export function createClient(url, token) {
-  const call = method => async (path, body, headers) => {
-    const isJson = body !== undefined && !(body instanceof FormData);
-    const response = await fetch(url + path, {
-      method,
-      body: isJson ? JSON.stringify(body) : body,
-      headers: {
-        ...(token && { authorization: `Bearer ${token}` }),
-        ...(isJson && { 'content-type': 'application/json' }),
-        ...headers,
-      },
-    });
-    const bytes = Buffer.from(await response.arrayBuffer());
-    const answersJson = response.headers.get('content-type')?.includes('json');
-    return {
-      status: response.status,
-      headers: response.headers,
-      body: answersJson ? JSON.parse(bytes) : bytes,
-    };
-  };
-  return {
-    get: call('GET'),
-    post: call('POST'),
-    put: call('PUT'),
-    patch: call('PATCH'),
-    delete: call('DELETE'),
-  };
 }
 
 /**

@@ -12,12 +12,8 @@ import { join } from 'node:path';
 import { setTimeout as sleep } from 'node:timers/promises';
 import { fileURLToPath } from 'node:url';
 import { expect } from 'expect';
-import {
-  createClient,
-  createTestDatabase,
-  startServer,
-  TEST_KEY,
-} from './server.js';
+import { createClient } from './client.js';
+import { createTestDatabase, startServer, TEST_KEY } from './server.js';
 
 export const MAIN = fileURLToPath(
   new URL('../../server/cli/main.js', import.meta.url),
