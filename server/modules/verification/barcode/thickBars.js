@@ -16,18 +16,21 @@ const BARS_KEPT = 6;
 
 /** A pattern two modules at a time, from two modules before its thick bar. */
 const outline = modules =>
-  shapeOf(modules.match(/../g).map(([a, b]) => -a - b));
+  Float64Array.from(shapeOf(modules.match(/../g).map(([a, b]) => -a - b)));
 const OUTLINES = [outline(`00${START}1`), outline(`00${STOP}00`)];
 
 /** For each pixel of each band, how like `shape` the print from there on is, and at what module. */
 function likenessMap(bands, shape) {
+  const cutsBySize = MODULES.map(size => [
+    size,
+    Int32Array.from(steps(-1, shape.length - 1), at =>
+      Math.round(2 * at * size),
+    ),
+  ]);
   return bands.map(totals => {
     const likeness = new Float32Array(totals.length);
     const module = new Float32Array(totals.length);
-    for (const size of MODULES) {
-      const cuts = steps(-1, shape.length - 1).map(at =>
-        Math.round(2 * at * size),
-      );
+    for (const [size, cuts] of cutsBySize) {
       const end = totals.length - cuts.at(-1);
       for (let x = -cuts[0]; x < end; x++) {
         const before = totals[x] - totals[x + cuts[0]];
