@@ -1,8 +1,8 @@
 import { test } from 'node:test';
 import { expect } from 'expect';
-import { idBack } from '../../server/demo/specimens.js';
 import { newCustomer, sendId } from '../support/documents.js';
 import { formOf, plainPhoto } from '../support/forms.js';
+import { idBack } from '../support/photos.js';
 import { startServer } from '../support/server.js';
 
 const scan = (customer, photo) =>

@@ -18,7 +18,8 @@ let lastId = 0;
 
 function startServerProcess() {
   child = fork(join(__dirname, 'appServerProcess.js'), {
-    execArgv: process.execArgv.filter(flag => !flag.startsWith('--inspect')),
+    // As for the server's own tests: too short a life to repay thorough optimising.
+    execArgv: ['--single-threaded-gc', '--no-turbo-inlining'],
     serialization: 'advanced',
   });
   child.on('message', answer => pending.get(answer.id)(answer));

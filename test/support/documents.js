@@ -1,7 +1,7 @@
 // Sends IDs and cards through the API, as the app does.
 
 import { formOf, plainPhoto } from './forms.js';
-import { idBack } from '../../server/demo/specimens.js';
+import { idBack } from './photos.js';
 import { startServer } from './server.js';
 import { approvalOf } from './world.js';
 

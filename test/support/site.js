@@ -19,7 +19,7 @@ export const MAIN = fileURLToPath(
   new URL('../../server/cli/main.js', import.meta.url),
 );
 
-// A command spends its short life loading, so optimising its code and following links are waste.
+// Here a command spends its short life loading, so optimising code and following links are waste.
 const QUICK_START = ['--no-opt', '--single-threaded-gc', '--preserve-symlinks'];
 
 const PATIENCE_MS = 60_000;
@@ -80,7 +80,11 @@ async function addressOf(running) {
 /** `postgres` is a cluster's URL, or null for SQLite. A setting given as '' is unset. */
 export async function createSite(
   t,
-  { postgres = process.env.TEST_DATABASE_URL, env: settings, bin } = {},
+  {
+    postgres = process.env.TEST_DATABASE_URL,
+    env: settings,
+    bin = [process.execPath, ...QUICK_START, MAIN],
+  } = {},
 ) {
   const folder = await mkdtemp(join(tmpdir(), 'site-'));
   const database = await createTestDatabase(postgres);
@@ -100,9 +104,7 @@ export async function createSite(
   });
 
   function start(args, options = {}) {
-    const flags = ['serve', 'demo'].includes(args[0]) ? [] : QUICK_START;
-    const command = bin ?? [process.execPath, ...flags, MAIN];
-    const running = launch([...command, ...args], {
+    const running = launch([...bin, ...args], {
       ...options,
       cwd: folder,
       env: { PATH: process.env.PATH, ...env, ...options.env },
