@@ -2,8 +2,8 @@
 import {
   mkdtempSync,
   readdirSync,
+  readFileSync,
   rmSync,
-  statSync,
   writeFileSync,
 } from 'node:fs';
 import { availableParallelism, tmpdir } from 'node:os';
@@ -14,7 +14,13 @@ import { fileURLToPath } from 'node:url';
 
 const WORKER = fileURLToPath(new URL('testWorker.js', import.meta.url));
 
-// The largest go first, so that the workers finish together.
+/** A guess at how long a file takes. Commands and drawn photos are slow. */
+function weightOf(file) {
+  const source = readFileSync(file, 'utf8');
+  return source.length * (/createSite|specimens/.test(source) ? 5 : 1);
+}
+
+// The longest go first, so that the workers finish together.
 const files = process.argv
   .slice(2)
   .flatMap(folder =>
@@ -22,7 +28,7 @@ const files = process.argv
       .filter(name => name.endsWith('.test.js'))
       .map(name => join(folder, name)),
   )
-  .sort((a, b) => statSync(b).size - statSync(a).size);
+  .sort((a, b) => weightOf(b) - weightOf(a));
 
 const queue = mkdtempSync(join(tmpdir(), 'test-queue-'));
 writeFileSync(join(queue, 'files.json'), JSON.stringify(files));

@@ -36,4 +36,6 @@ module.exports = {
   maxWorkers: cores + 1,
   projects: [...inShares(ios, cores), ...inShares(android, 1)],
   rootDir,
+  // A worker that has run its share is too large to exit in the half second that Jest allows.
+  workerIdleMemoryLimit: '300MB',
 };

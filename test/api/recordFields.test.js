@@ -39,15 +39,13 @@ test('an item names its reservation, and a review names its author to nobody els
 
 test('a user’s registry number comes masked', async t => {
   const { server } = await startShop(t);
-  const { body } = await server
-    .as()
-    .post(
-      '/auth/signup',
-      signUpOf({
-        email: 'pat@example.com',
-        customerType: 'medical',
-        registryNumber: 'MMP-7654321',
-      }),
-    );
+  const { body } = await server.as().post(
+    '/auth/signup',
+    signUpOf({
+      email: 'pat@example.com',
+      customerType: 'medical',
+      registryNumber: 'MMP-7654321',
+    }),
+  );
   expect(body.user.registryNumber).toBe('••••4321');
 });
