@@ -106,6 +106,11 @@ test('a Dutchie-shaped feed goes live with its pictures, is held when implausibl
   await press(desk, 'Check prices');
   await see(desk, '$11.00 → $110.00 · SKU 00410');
   await checkScreen(desk, 'feeds-off-sale');
+  await desk.context().setOffline(true);
+  await press(desk, 'Accept $110.00');
+  await desk.getByRole('dialog').getByRole('alert').waitFor();
+  await press(desk, 'Dismiss');
+  await desk.context().setOffline(false);
   await press(desk, 'Accept $110.00');
   await see(desk, 'No product is off sale');
   await see(phone, '$110.00');

@@ -12,6 +12,7 @@ const ChoiceField = ({ control, name, rules, label, hint, options, chips }) => {
   return (
     <Field
       ref={view}
+      errorFirst
       label={label}
       hint={hint}
       error={fieldState.error?.message}

@@ -31,23 +31,27 @@ export function useScrollOnFocus(field) {
   return view;
 }
 
-/** The label above a control, and its error or hint below. */
-const Field = ({ ref, label, hint, error, style, children }) => (
-  <View ref={ref} style={[styles.field, style]}>
-    <Text variant="label">{label}</Text>
-    {children}
-    {Boolean(error) && (
-      <Text role="alert" variant="label" color="error">
-        {messageText(error)}
-      </Text>
-    )}
-    {Boolean(hint) && !error && (
-      <Text variant="caption" color="muted">
-        {hint}
-      </Text>
-    )}
-  </View>
-);
+/** The label above a control, and its error or hint below. Over a tall control, `errorFirst` keeps the error in sight. */
+const Field = ({ ref, label, hint, error, errorFirst, style, children }) => {
+  const fault = Boolean(error) && (
+    <Text role="alert" variant="label" color="error">
+      {messageText(error)}
+    </Text>
+  );
+  return (
+    <View ref={ref} style={[styles.field, style]}>
+      <Text variant="label">{label}</Text>
+      {errorFirst && fault}
+      {children}
+      {!errorFirst && fault}
+      {Boolean(hint) && !error && (
+        <Text variant="caption" color="muted">
+          {hint}
+        </Text>
+      )}
+    </View>
+  );
+};
 
 export default Field;
 

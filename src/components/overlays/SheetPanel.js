@@ -14,6 +14,7 @@ import IconButton from '../IconButton';
 import { useCountAsOpenSheet } from '../looseLayout';
 import Row from '../Row';
 import Text from '../Text';
+import { ToastOverSheet } from './ToastHost';
 
 // The backdrop repeats the Close button, so assistive technology skips it.
 const BACKDROP = { accessible: false, tabIndex: -1 };
@@ -70,7 +71,12 @@ const SheetPanel = ({ visible, title, footer, onHidden, children }) => {
       defaultOverlayOpacity={0.5}
       overdrawEnabled={false}
       disableElevation
-      ExtraOverlayComponent={windowWatcher}
+      ExtraOverlayComponent={
+        <>
+          {windowWatcher}
+          <ToastOverSheet />
+        </>
+      }
       backdropProps={BACKDROP}
       containerStyle={{
         ...styles.sheet,

@@ -31,8 +31,11 @@ const Tile = ({ product }) => {
           <Text variant="caption" color="muted" numberOfLines={1}>
             {dispensaryName}
           </Text>
+          <Text variant="caption" color="muted" numberOfLines={1}>
+            {kindText(product)}
+          </Text>
           <Text variant="label" color="primary">
-            {price}
+            {formatCents(priceCents)}
           </Text>
         </View>
       </Row>
@@ -82,7 +85,7 @@ const styles = StyleSheet.create({
     gap: space.md,
   },
   tile: { justifyContent: 'center', padding: space.md },
-  inStrip: { width: 248 },
+  inStrip: { width: 280 },
   art: { borderRadius: radius.tile },
   words: { flex: 1 },
 });
