@@ -70,22 +70,25 @@ const brandWords = remembering(brand => {
 const weightWord = remembering(gramWord);
 const doseWord = remembering(mg => `${rounded(mg)}mg`);
 
+const addWord = (words, word) => word && words.push(word);
+
 /** `traits` say what a product or an order's line is, and `named` what it is called. */
 export function wordsOfProduct(product) {
   const { category, form, strainType, effects = [], packCount } = product;
   const isWeighed = isSoldByWeight(category);
   const amount = isWeighed ? product.weightG : product.thcMg;
   const amountWordOf = isWeighed ? weightWord : doseWord;
-  const traits = [
-    category,
-    isInCategory(product, 'cbd') && 'cbd',
-    strainType !== 'none' && strainType,
-  ].filter(Boolean);
-  const named = nameWords(product.name ?? product.nameSnapshot).slice();
-  const addTrait = word => traits.push(word);
-  traitWords(form ?? '').forEach(addTrait);
-  effects.forEach(effect => traitWords(effect).forEach(addTrait));
-  brandWords(product.brand).forEach(word => named.push(word));
+  const traits = [];
+  const named = [];
+  addWord(traits, category);
+  addWord(traits, isInCategory(product, 'cbd') && 'cbd');
+  addWord(traits, strainType !== 'none' && strainType);
+  traits.push(...traitWords(form ?? ''));
+  for (const effect of effects) {
+    traits.push(...traitWords(effect));
+  }
+  named.push(...nameWords(product.name ?? product.nameSnapshot));
+  named.push(...brandWords(product.brand));
   if (amount) {
     traits.push(amountWordOf(amount));
   }

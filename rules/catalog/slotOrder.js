@@ -42,8 +42,7 @@ export function createSlotOrder(compare) {
   let count = 0;
   let firstGap = Infinity;
 
-  const placeWhere = (isPast, end = count) =>
-    firstWhere(place => isPast(slots[place]), end);
+  const placeWhere = isPast => firstWhere(place => isPast(slots[place]), count);
 
   function closeGaps() {
     const [list, end] = [slots, count];
@@ -60,9 +59,11 @@ export function createSlotOrder(compare) {
   function merge(sorted) {
     slots = withRoom(slots, count + sorted.length);
     let end = count;
+    let slot;
+    const isPast = place => compare(slot, slots[place]) < 0;
     for (let at = sorted.length - 1; at >= 0; at -= 1) {
-      const slot = sorted[at];
-      const place = placeWhere(other => compare(slot, other) < 0, end);
+      slot = sorted[at];
+      const place = firstWhere(isPast, end);
       slots.copyWithin(place + at + 1, place, end);
       slots[place + at] = slot;
       end = place;

@@ -24,6 +24,10 @@ function keyOf(text) {
   return key;
 }
 
+// Their difference would be a number too large to pass without making garbage.
+const compareKeys = (keys, a, b) =>
+  keys[a] === keys[b] ? 0 : keys[a] < keys[b] ? -1 : 1;
+
 /** `products` is the caller's list by slot. Call `set` or `clear` for each slot that changes. */
 export function createSortedProducts(products) {
   const storesById = new Map();
@@ -40,9 +44,9 @@ export function createSortedProducts(products) {
 
   const name = createSlotOrder(
     (a, b) =>
-      columns.nameKey[a] - columns.nameKey[b] ||
+      compareKeys(columns.nameKey, a, b) ||
       compareTexts(names[a], names[b]) ||
-      columns.idKey[a] - columns.idKey[b] ||
+      compareKeys(columns.idKey, a, b) ||
       compareTexts(products[a].id, products[b].id),
   );
   const byName = (a, b) => name.placeOf(a) - name.placeOf(b);
@@ -99,7 +103,10 @@ export function createSortedProducts(products) {
       price.add(slot);
     }
     columns.price[slot] = product.priceCents;
-    if (orders.some(order => order.waiting() >= MOST_UNSORTED)) {
+    if (
+      Math.max(name.waiting(), price.waiting(), weakness.waiting()) >=
+      MOST_UNSORTED
+    ) {
       orders.forEach(order => order.settle());
     }
   }

@@ -63,7 +63,8 @@ export function createWordIndex() {
   const reader = createReader({ fields, isKnown, spelling, finds });
 
   function list(slot, field, words = []) {
-    for (const word of words) {
+    for (let at = 0; at < words.length; at += 1) {
+      const word = words[at];
       const posting = field.get(word);
       if (posting) {
         posting.add(slot);
