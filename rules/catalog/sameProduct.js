@@ -51,6 +51,18 @@ export const isSameListing = (item, product) =>
       isSameSize(item, product, LISTING_DOSE_GAP) &&
       isSameName(item, product)));
 
+/** The listing that was bought, even renamed, while it keeps its category and a word of its name. */
+export function isRenamedListing(item, product) {
+  const oldWords = foldText(item.nameSnapshot).split(' ');
+  return (
+    product.id === item.productId &&
+    product.category === item.category &&
+    foldText(product.displayName)
+      .split(' ')
+      .some(word => oldWords.includes(word))
+  );
+}
+
 /** Another listing of the same variant, within 10% of the dose. */
 export const isAnotherBatch = (item, product) =>
   product.id !== item.productId &&

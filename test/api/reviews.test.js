@@ -123,8 +123,9 @@ test('a bought listing can be reviewed after a rename, and not once its SKU hold
   for (const [row, isSame] of [
     [{ name: 'Garlic Breath' }, false],
     [{ category: 'Vapes', size: '1g', thc: '80%' }, false],
-    [{ brand: 'Rythm' }, false],
-    [{ name: 'Maple Haze | Reserve Cut' }, true],
+    [{ brand: 'Elmwood' }, true],
+    [{ name: 'Maple Haze Reserve Cut' }, true],
+    [{ name: 'Maple Dream' }, true],
   ]) {
     const [now] = (await world.setMenu(store, [row])).products;
     expect(now.id).toBe(flower.id);

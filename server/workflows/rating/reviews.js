@@ -1,4 +1,4 @@
-import { isSameListing } from '../../../rules/catalog/sameProduct.js';
+import { isRenamedListing } from '../../../rules/catalog/sameProduct.js';
 import { lockCaller } from '../../modules/accounts/index.js';
 import { findStore } from '../../modules/dispensaries/index.js';
 import { findProduct, presentProduct } from '../../modules/menus/index.js';
@@ -40,7 +40,7 @@ async function hasBought({ db, profile }, userId, row) {
   const filters = { userId, dispensaryId, status: ['completed'] };
   const orders = await pastOrders(db, filters, { limit: MOST_ORDERS });
   return orders.some(({ receipt }) =>
-    receipt.items.some(item => isSameListing(item, product)),
+    receipt.items.some(item => isRenamedListing(item, product)),
   );
 }
 
