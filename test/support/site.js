@@ -19,8 +19,11 @@ export const MAIN = fileURLToPath(
   new URL('../../server/cli/main.js', import.meta.url),
 );
 
-// Here a command spends its short life loading, so optimising code and following links are waste.
-const QUICK_START = ['--no-opt', '--single-threaded-gc', '--preserve-symlinks'];
+// A command in `npm test` spends its short life loading, so optimising its code and following links
+// are waste. The suites that put a server under load run it as an operator does.
+const QUICK_START = process.env.QUICK_COMMANDS
+  ? ['--no-opt', '--single-threaded-gc', '--preserve-symlinks']
+  : [];
 
 const PATIENCE_MS = 60_000;
 
