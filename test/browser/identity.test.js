@@ -43,6 +43,7 @@ test('an ID is photographed, sent over a connection that drops, rejected and ret
   await press(page, 'Close');
 
   await page.context().setOffline(true);
+  await see(page, /You're offline/);
   await press(page, 'Send for review');
   await see(page, 'Not sent yet');
   await checkScreen(page, 'id-unsent');
