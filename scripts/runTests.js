@@ -32,7 +32,7 @@ const files = process.argv
 
 const queue = mkdtempSync(join(tmpdir(), 'test-queue-'));
 writeFileSync(join(queue, 'files.json'), JSON.stringify(files));
-process.env.TEST_QUEUE_DIR = queue;
+process.env.TEST_RUN_DIR = queue;
 
 const unfinished = new Set(files);
 const workers = Math.min(availableParallelism(), files.length);

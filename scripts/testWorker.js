@@ -23,7 +23,7 @@ for (const event of ['uncaughtException', 'unhandledRejection']) {
   });
 }
 
-const queue = process.env.TEST_QUEUE_DIR;
+const queue = process.env.TEST_RUN_DIR;
 const files = JSON.parse(readFileSync(join(queue, 'files.json')));
 
 function claim(place) {

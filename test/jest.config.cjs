@@ -1,13 +1,16 @@
 // How `npm test` runs the Jest files. Jest gives each file a sandbox, in which React Native and the
 // app load and warm up all over again. Here the files load together, into one sandbox for each
 // core, and each sandbox runs its share of their tests.
-const { readFileSync } = require('node:fs');
-const { availableParallelism } = require('node:os');
-const { dirname } = require('node:path');
+const { mkdtempSync, readFileSync, rmSync } = require('node:fs');
+const { availableParallelism, tmpdir } = require('node:os');
+const { dirname, join } = require('node:path');
 const config = require('../jest.config.cjs');
 
 const rootDir = dirname(__dirname);
 const cores = Math.min(availableParallelism(), 8);
+
+process.env.TEST_RUN_DIR = mkdtempSync(join(tmpdir(), 'test-run-'));
+process.on('exit', () => rmSync(process.env.TEST_RUN_DIR, { recursive: true }));
 
 const replacesModules = file =>
   /jest\.(mock|doMock|resetModules)\(/.test(

@@ -6,8 +6,8 @@ import { spelledOut } from './streetWords.js';
 
 const MAX_AREAS = 5;
 const BORDERLAND_DEGREES = 0.5;
+const areasByState = new Map();
 const loadedByProfile = new WeakMap();
-const tablesByState = new Map();
 
 // Importing the package would keep the whole country in memory, so this reads
 // the rows that are wanted from the GeoNames table that it ships.
@@ -42,10 +42,7 @@ async function readTable(code) {
 }
 
 async function readAreas({ code, towns: zipsByTown }) {
-  if (!tablesByState.has(code)) {
-    tablesByState.set(code, readTable(code));
-  }
-  const { own, beside } = await tablesByState.get(code);
+  const { own, beside } = await readTable(code);
   const zips = new Map(own.map(area => [area.zip, area]));
   const unposted = Object.entries(zipsByTown).flatMap(([city, codes]) =>
     codes.filter(zip => zips.has(zip)).map(zip => ({ ...zips.get(zip), city })),
@@ -64,7 +61,11 @@ async function readAreas({ code, towns: zipsByTown }) {
  */
 export function areasOf(profile) {
   if (!loadedByProfile.has(profile)) {
-    loadedByProfile.set(profile, readAreas(profile));
+    const key = JSON.stringify([profile.code, profile.towns]);
+    if (!areasByState.has(key)) {
+      areasByState.set(key, readAreas(profile));
+    }
+    loadedByProfile.set(profile, areasByState.get(key));
   }
   return loadedByProfile.get(profile);
 }

@@ -2,12 +2,13 @@ import { readFileSync } from 'node:fs';
 import { createRequire } from 'node:module';
 import { isPointInPolygon, isPointNearLine } from 'geolib';
 import { feature } from 'topojson-client';
+import { remembered } from '../clock.js';
 
 const CELLS_PER_DEGREE = 100;
 
 const readJson = path => JSON.parse(readFileSync(path, 'utf8'));
 
-function bundledShape(fips) {
+const bundledShape = remembered(fips => {
   // Read, not imported, so that the other states do not stay in memory.
   const atlas = readJson(
     createRequire(import.meta.url).resolve('us-atlas/states-10m.json'),
@@ -17,7 +18,7 @@ function bundledShape(fips) {
     throw new Error(`No state has the boundary.fips code "${fips}".`);
   }
   return feature(atlas, state);
-}
+});
 
 function polygonsOf(shape) {
   switch (shape?.type) {
