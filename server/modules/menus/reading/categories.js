@@ -1,6 +1,6 @@
+import { remembering } from '../../../../rules/common/remembering.js';
 import { foldText } from '../../../../rules/common/foldText.js';
 import { namedForm } from './productForms.js';
-import { remembering } from './remembering.js';
 
 // The first match wins, so "Vape Accessories" is no vape and "Pre-Rolled Flower" no flower.
 const OUTSIDE = [

@@ -1,5 +1,5 @@
+import { remembering } from '../../../../rules/common/remembering.js';
 import { foldText } from '../../../../rules/common/foldText.js';
-import { remembering } from './remembering.js';
 
 const form = (name, words, { isFlavor = false } = {}) => ({
   name,

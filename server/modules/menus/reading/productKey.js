@@ -1,4 +1,5 @@
 // The keys by which one product is known across stores, sizes and batches.
+import { remembering } from '../../../../rules/common/remembering.js';
 import { doseOf } from '../../../../rules/catalog/sameProduct.js';
 import { isSoldByWeight } from '../../../../rules/common/vocabulary.js';
 import {
@@ -17,7 +18,6 @@ import {
   wordsOf,
   wordsOfFolded,
 } from './productName.js';
-import { remembering } from './remembering.js';
 
 const RATIO = /(?<![\d.])\d+(?:\.\d+)?(?:: ?\d+(?:\.\d+)?)+/g;
 const TYPES = '(?:(?:indica|sativa|hybrid|dominant)[ /-]*)+';

@@ -1,8 +1,8 @@
 // A product's own name, found among what a till writes around it.
+import { remembering } from '../../../../rules/common/remembering.js';
 import { foldText } from '../../../../rules/common/foldText.js';
 import { withoutFormWords } from './productForms.js';
 import { splitPotencies, withoutQuantities } from './quantities.js';
-import { remembering } from './remembering.js';
 
 const STRAIN_LETTERS = '(?:[his](?:/[his])?|[is]h)';
 const OFFER =

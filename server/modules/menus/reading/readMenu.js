@@ -1,4 +1,5 @@
 import { setImmediate } from 'node:timers/promises';
+import { forgetAnswers } from '../../../../rules/common/remembering.js';
 import { foldText } from '../../../../rules/common/foldText.js';
 import { isSoldByWeight } from '../../../../rules/common/vocabulary.js';
 import { flowerMgOf } from '../../../../rules/ordering/limits.js';
@@ -13,7 +14,6 @@ import { columnsOf, layoutOf } from './columns.js';
 import { looksLikeJson, readJsonRows } from './jsonRows.js';
 import { Listings } from './listings.js';
 import { readRow } from './readRow.js';
-import { forgetAnswers } from './remembering.js';
 import { restrictionsOf } from './restrictions.js';
 
 export const MAX_MENU_BYTES = 20 * 1024 * 1024;

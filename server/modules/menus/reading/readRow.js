@@ -1,4 +1,5 @@
 import { compile } from 'html-to-text';
+import { remembering } from '../../../../rules/common/remembering.js';
 import { foldText } from '../../../../rules/common/foldText.js';
 import {
   CellError,
@@ -12,7 +13,6 @@ import { MENU_COLUMNS } from './columns.js';
 import { formOf } from './productForms.js';
 import { keysOf } from './productKey.js';
 import { displayNameOf, readName } from './productName.js';
-import { remembering } from './remembering.js';
 import { restrictionsOf, withholding } from './restrictions.js';
 
 const LONGEST_CELL = 300;

@@ -1,7 +1,7 @@
 // The columns in which a till says who may buy a product, or that nobody may.
+import { remembering } from '../../../../rules/common/remembering.js';
 import { foldText } from '../../../../rules/common/foldText.js';
 import { CellError, parseYesNo } from '../../../platform/files/cells.js';
-import { remembering } from './remembering.js';
 
 const EVERYONE =
   /^(both|all|any|everyone|all( enabled)? customer( type)?s|all enabled)?$/;

@@ -1,7 +1,7 @@
 // Every figure that a row states, in its name, size, weight and potency cells.
+import { remembering } from '../../../../rules/common/remembering.js';
 import { isSoldByWeight } from '../../../../rules/common/vocabulary.js';
 import { numbersIn, quantitiesIn, splitPotencies } from './quantities.js';
-import { remembering } from './remembering.js';
 
 export const LARGEST_AMOUNT_MG = 1_000_000;
 export const SMALLEST_PREROLL_MG = 300;
