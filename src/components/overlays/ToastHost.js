@@ -1,6 +1,6 @@
 import { useEffect, useSyncExternalStore } from 'react';
 import { StyleSheet, View } from 'react-native';
-import FlashMessage, { hideMessage } from 'react-native-flash-message';
+import FlashMessage from 'react-native-flash-message';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useTranslation } from 'react-i18next';
 import { COLUMN_WIDTH, space } from '../../theme';
@@ -8,6 +8,7 @@ import Button from '../Button';
 import IconButton from '../IconButton';
 import ListRow from '../ListRow';
 import { TONE_ICONS } from '../Notice';
+import { dismissToast } from './toast';
 
 // A sheet covers the whole app, so while one is open it draws the toast in the host's place.
 let stage = { toast: null, sheets: 0 };
@@ -41,7 +42,7 @@ const Toast = ({ toast }) => {
             kind="quiet"
             icon="close"
             label={t('common.dismiss')}
-            onPress={() => hideMessage()}
+            onPress={dismissToast}
           />
         }
       >
@@ -56,12 +57,7 @@ const Toast = ({ toast }) => {
 const HostedToast = ({ message: toast }) => {
   useEffect(() => {
     changeStage({ toast });
-    // The library's own timer starts after its animation, so it can outlive the host.
-    const timer = setTimeout(hideMessage, toast.duration);
-    return () => {
-      clearTimeout(timer);
-      changeStage({ toast: null });
-    };
+    return () => changeStage({ toast: null });
   }, [toast]);
   return useStage().sheets > 0 ? null : <Toast toast={toast} />;
 };
@@ -81,13 +77,16 @@ export const ToastOverSheet = () => {
   );
 };
 
-const ToastHost = () => (
-  <FlashMessage
-    position="top"
-    autoHide={false}
-    MessageComponent={HostedToast}
-  />
-);
+const ToastHost = () => {
+  useEffect(() => dismissToast, []);
+  return (
+    <FlashMessage
+      position="top"
+      autoHide={false}
+      MessageComponent={HostedToast}
+    />
+  );
+};
 
 export default ToastHost;
 

@@ -1,8 +1,18 @@
 import { AccessibilityInfo } from 'react-native';
 import { showMessage } from 'react-native-flash-message';
 
+let timer;
+
+// The library's `hideMessage` slides a toast out, and then removes whichever has come meanwhile.
+export function dismissToast() {
+  clearTimeout(timer);
+  showMessage(null);
+}
+
 const show = (tone, duration) => (message, description, action) => {
-  showMessage({ message, description, action, tone, duration });
+  clearTimeout(timer);
+  timer = setTimeout(dismissToast, duration);
+  showMessage({ message, description, action, tone });
   AccessibilityInfo.announceForAccessibility(message);
 };
 
