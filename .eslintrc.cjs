@@ -78,6 +78,11 @@ const literalWords = [
   ),
 ].map(selector => ({ selector, message: 'Take words from i18next.' }));
 
+const hastyClick = {
+  selector: 'CallExpression[callee.property.name="click"][arguments.length=0]',
+  message: 'Use `tap`, which waits out the double-tap guard.',
+};
+
 module.exports = {
   root: true,
   extends: ['eslint:recommended', '@react-native'],
@@ -117,6 +122,10 @@ module.exports = {
       files: ['src/**', 'App.js'],
       excludedFiles: '*.test.js',
       rules: { 'no-restricted-syntax': ['error', ...literalWords] },
+    },
+    {
+      files: ['{test/browser,.ci}/**'],
+      rules: { 'no-restricted-syntax': ['error', hastyClick] },
     },
     {
       files: ['src/screens/**'],

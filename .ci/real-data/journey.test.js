@@ -16,6 +16,7 @@ import {
   press,
   see,
   startBrowser,
+  tap,
   type,
 } from '../../test/support/browser.js';
 import { newcomerBuys } from '../../test/support/journeys.js';
@@ -89,9 +90,7 @@ test('Home, Store, Search and Compare pass their checks with the real lists', as
 
   await openTab(page, 'Search');
   await type(page, 'Search products and brands', 'growfather tropical gummies');
-  await control(page, /^[^,]*Tropical Charge.*THC .*100.mg/)
-    .first()
-    .click();
+  await tap(control(page, /^[^,]*Tropical Charge.*THC .*100.mg/).first());
   await check('long-name');
   await press(page, 'Back');
   await check('long-names');
@@ -103,9 +102,7 @@ test('Home, Store, Search and Compare pass their checks with the real lists', as
   await type(page, 'Search products and brands', 'browny scout eighth');
   await see(page, 'Showing results for “brownie scout eighth”');
   await check('search');
-  await control(page, /^Brownie Scout, \$60/)
-    .first()
-    .click();
+  await tap(control(page, /^Brownie Scout, \$60/).first());
   await check('product');
   await press(page, /^Compare prices/);
   await see(page, /cheapest first/);

@@ -10,6 +10,7 @@ import {
   see,
   seeNo,
   startBrowser,
+  tap,
   type,
 } from '../support/browser.js';
 import {
@@ -108,7 +109,7 @@ test('a driver’s and a reviewer’s profiles pass their checks, and sign out',
     await checkScreen(page, `profile-${person.role}`);
     await press(page, /Sign out/);
     await see(page, 'Sign out?');
-    await control(page, 'Sign out').last().click();
+    await tap(control(page, 'Sign out').last());
     await see(page, 'Welcome back');
     await seeNo(page, person.legalName);
   }

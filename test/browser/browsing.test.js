@@ -6,6 +6,7 @@ import {
   press,
   see,
   startBrowser,
+  tap,
   waitUntilInstalled,
 } from '../support/browser.js';
 
@@ -18,7 +19,7 @@ async function openShop(t, stores, phone) {
   }
   const sam = await server.world.addCustomer();
   const page = await open({ as: sam, ...phone });
-  await page.getByText(added[0].name, { exact: true }).click();
+  await tap(page.getByText(added[0].name, { exact: true }));
   await control(page, 'Store info').waitFor();
   return { server, page, sam, store: added[0] };
 }

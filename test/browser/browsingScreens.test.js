@@ -9,6 +9,7 @@ import {
   see,
   seeSheet,
   startBrowser,
+  tap,
   type,
 } from '../support/browser.js';
 
@@ -60,9 +61,7 @@ for (const colorScheme of ['light', 'dark']) {
     await scrollTo(page, 'Saturday');
     await check('info-end');
     await press(page, 'Back');
-    await control(page, /Bought before$/)
-      .first()
-      .click();
+    await tap(control(page, /Bought before$/).first());
     await check('product');
     await press(page, 'Write a review');
     await press(page, '4 stars');

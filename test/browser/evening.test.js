@@ -10,6 +10,7 @@ import {
   seeNo,
   seeSheet,
   startBrowser,
+  tap,
   type,
 } from '../support/browser.js';
 import { openCounter, TILL } from '../support/counterActions.js';
@@ -129,7 +130,7 @@ test('one evening through four roles’ screens ends with books that agree to th
   await press(secondVan, 'Complete sale');
   await press(secondVan, 'Back to jobs');
   await openTab(till, 'Finished');
-  await control(till, code).first().click();
+  await tap(control(till, code).first());
   await see(till, /Eli is bringing 1 item back/);
   await openTab(secondVan, 'Returns');
   await see(secondVan, '1 × Cherry Gummies');

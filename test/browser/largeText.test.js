@@ -7,6 +7,7 @@ import {
   see,
   seeSheet,
   startBrowser,
+  tap,
 } from '../support/browser.js';
 import { setView, takePicture } from '../support/browserChecks.js';
 
@@ -92,7 +93,7 @@ async function reserveAndRead(page, view) {
 
   await card('Hockanum Botanicals').waitFor();
   await read('home');
-  await card('Hockanum Botanicals').click();
+  await tap(card('Hockanum Botanicals'));
   const lefts = [];
   for (const name of ['Granddaddy', 'Strawberry']) {
     lefts.push((await card(name).boundingBox()).x);
@@ -104,7 +105,7 @@ async function reserveAndRead(page, view) {
   await read('filters');
   await press(page, 'Close');
 
-  await card('Strawberry').click();
+  await tap(card('Strawberry'));
   await control(page, 'Add to cart').waitFor();
   await read('product');
   await press(page, 'Add to cart');
@@ -161,7 +162,7 @@ test('text follows a change of the browser’s font size at once, up to its own 
 test('a keyboard does not take the focus from the search in the header', async t => {
   const page = await openAsPatient(t);
   await openTab(page, 'Search');
-  await page.getByRole('searchbox').click();
+  await tap(page.getByRole('searchbox'));
   await page.setViewportSize({ width: 390, height: 400 });
   await takePicture(page, 'search-keyboard');
   await page.keyboard.type('purple');

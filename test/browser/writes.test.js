@@ -8,6 +8,7 @@ import {
   see,
   SMALL_PHONE,
   startBrowser,
+  tap,
   type,
 } from '../support/browser.js';
 import { takePicture } from '../support/browserChecks.js';
@@ -90,7 +91,7 @@ test('a re-order opens on the line that needs a decision', async t => {
   const page = await open({ as: sam, size: SMALL_PHONE });
   await press(page, 'Order again');
   await see(page, /^Cedar .* is off the menu/);
-  await page.getByRole('radio', { name: 'Leave it out' }).first().click();
+  await tap(page.getByRole('radio', { name: 'Leave it out' }).first());
   await see(page, /^Dune .* is off the menu/);
   // The line's name is in view, and under nothing.
   const name = page.getByText(/^Dune/).filter({ visible: true }).first();

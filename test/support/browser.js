@@ -18,7 +18,7 @@ import { expect } from 'expect';
 import { existsSync } from 'node:fs';
 import { delimiter, join } from 'node:path';
 import { chromium } from 'playwright-core';
-import { PHONE } from './browserChecks.js';
+import { DOUBLE_TAP_MS, PHONE } from './browserChecks.js';
 import { startWatchedServer } from './leaks.js';
 import { savedCart } from './savedCart.js';
 
@@ -92,6 +92,16 @@ function watchForProblems(context, origin, problems) {
   });
 }
 
+// Runs inside the page. The first timer makes the second end after the app's own, however busy the machine.
+function countFreshTaps(ms) {
+  window.freshTaps = 0;
+  function noteTap() {
+    window.freshTaps += 1;
+    setTimeout(() => setTimeout(() => (window.freshTaps -= 1), ms));
+  }
+  window.addEventListener('click', noteTap, true);
+}
+
 export async function startBrowser(t, serverOptions) {
   const server = await startWatchedServer(serverOptions);
   const problems = [];
@@ -113,6 +123,7 @@ export async function startBrowser(t, serverOptions) {
       ...options,
     });
     context.setDefaultTimeout(20_000);
+    await context.addInitScript(countFreshTaps, DOUBLE_TAP_MS);
     watchForProblems(context, server.url, problems);
     const page = await context.newPage();
     await page.goto(server.url);
@@ -128,13 +139,19 @@ export const control = (page, name) =>
     .map(role => page.getByRole(role, { name, exact: true }))
     .reduce((any, locator) => any.or(locator));
 
-export const press = (page, name) => control(page, name).click();
+/**
+ * Clicks, but never as the second half of a double tap. Until then the app may
+ * disable a control between Playwright's check of it and the click.
+ */
+export async function tap(locator) {
+  await locator.page().waitForFunction(() => !window.freshTaps);
+  await locator.click();
+}
+
+export const press = (page, name) => tap(control(page, name));
 
 export const openTab = (page, name) =>
-  page
-    .getByRole('tab', { name: new RegExp(`^${name}(,|$)`) })
-    .last()
-    .click();
+  tap(page.getByRole('tab', { name: new RegExp(`^${name}(,|$)`) }).last());
 
 export const type = (page, label, text) =>
   page.getByLabel(label, { exact: true }).filter({ visible: true }).fill(text);

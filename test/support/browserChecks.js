@@ -9,10 +9,10 @@ import { isDeepStrictEqual } from 'node:util';
 
 export const PHONE = { width: 390, height: 844 };
 export const SMALL_PHONE = { width: 320, height: 568 };
+export const DOUBLE_TAP_MS = 500;
 
 const RESULTS = fileURLToPath(new URL('../../test-results', import.meta.url));
 const USUAL_FONT_SIZE = 16;
-const DOUBLE_TAP_MS = 500;
 const VIEWS = [
   { view: '390', size: PHONE, fontSize: USUAL_FONT_SIZE },
   { view: '320', size: SMALL_PHONE, fontSize: USUAL_FONT_SIZE },
