@@ -1,17 +1,22 @@
 import { once } from 'node:events';
-import { createServer } from 'node:http';
+import http from 'node:http';
+import https from 'node:https';
 
-/** A store's web server on loopback, which closes when the test ends. */
-export async function startFeedHost(t, answer) {
+/** A store's web server on loopback, which closes when the test ends. `tls` is `{ key, cert }`. */
+export async function startFeedHost(t, answer, tls) {
   const requests = [];
-  const host = createServer((request, response) => {
-    requests.push(request);
-    answer(request, response);
-  });
+  const host = (tls ? https : http).createServer(
+    { ...tls },
+    (request, response) => {
+      requests.push(request);
+      answer(request, response);
+    },
+  );
   await once(host.listen(0, '127.0.0.1'), 'listening');
   t.after(() => {
     host.close();
     host.closeAllConnections();
   });
-  return { url: `http://127.0.0.1:${host.address().port}`, requests };
+  const scheme = tls ? 'https' : 'http';
+  return { url: `${scheme}://127.0.0.1:${host.address().port}`, requests };
 }
