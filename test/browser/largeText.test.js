@@ -64,7 +64,17 @@ function measure() {
   };
 }
 
+// Runs inside the page. A reservation's code is drawn by chance, and the widest must fit too.
+function widenCodes() {
+  const texts = document.createTreeWalker(document.body, NodeFilter.SHOW_TEXT);
+  while (texts.nextNode()) {
+    const node = texts.currentNode;
+    node.data = node.data.replace(/\b[A-Z2-9]{6}\b/, 'WWWWWW');
+  }
+}
+
 async function expectReadable(page, name) {
+  await page.evaluate(widenCodes);
   await takePicture(page, name);
   const { brokenWords, contentShare } = await page.evaluate(measure);
   expect({ name, brokenWords }).toEqual({ name, brokenWords: [] });
@@ -118,7 +128,7 @@ async function reserveAndRead(page, view) {
   await press(page, '5 – 6 PM');
   await read('schedule');
   await press(page, 'Confirm reservation');
-  await control(page, 'Track reservation').waitFor();
+  await see(page, 'Confirmation code');
   await read('confirmation');
   await press(page, 'Track reservation');
   await see(page, 'Requested');

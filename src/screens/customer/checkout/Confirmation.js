@@ -16,7 +16,7 @@ import OrderLines from '../../../components/orders/OrderLines';
 import Totals from '../../../components/orders/Totals';
 import { useNow } from '../../../hooks/clock';
 import { useReservation } from '../../../hooks/reservations';
-import { space } from '../../../theme';
+import { space, useIsNarrow } from '../../../theme';
 import { reasonOf } from '../../../components/orders/happenings';
 import { payWaysText, standingOf } from '../orders/standing';
 import { addressLine } from '../shared/addressText';
@@ -24,6 +24,7 @@ import { useCloseOnTabChange } from '../shared/tabs';
 
 const Details = ({ reservation, standing }) => {
   const { t } = useTranslation();
+  const isNarrow = useIsNarrow();
   const { code, store, slot, address, program } = reservation;
   const { look, next, due } = standing;
   const reason = standing.stage !== 'paid' && reasonOf(reservation);
@@ -39,7 +40,7 @@ const Details = ({ reservation, standing }) => {
           variant="display"
           color={due ? 'primary' : 'muted'}
           maxFontSizeMultiplier={1.4}
-          style={styles.code}
+          style={!isNarrow && styles.spacedOut}
         >
           {code}
         </Text>
@@ -139,6 +140,6 @@ const Confirmation = ({ navigation, route }) => {
 export default Confirmation;
 
 const styles = StyleSheet.create({
-  ticket: { alignItems: 'center', gap: space.xs },
-  code: { letterSpacing: 4 },
+  ticket: { alignItems: 'center', gap: space.xs, paddingHorizontal: space.sm },
+  spacedOut: { letterSpacing: 4 },
 });
