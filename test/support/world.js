@@ -48,6 +48,8 @@ const PLAIN_ROW = {
 };
 
 let passwordHash;
+// Not random, or a name would fit a screen only on some runs. Several worlds may share a database.
+let serial = 1000;
 
 /** Approves an ID with or without a barcode, under a new number, among any namesakes. */
 export const approvalOf = ({ dob = '1990-05-04' } = {}, more = {}) => ({
@@ -75,7 +77,7 @@ export function createWorld(server) {
 
   async function addPerson(fields) {
     passwordHash ??= hashPassword(PASSWORD);
-    const email = `${fields.role}-${randomUUID().slice(0, 8)}@example.com`;
+    const email = `${fields.role}-${serial++}@example.com`;
     const row = await insertUser(context, {
       email,
       passwordHash: await passwordHash,
@@ -133,7 +135,7 @@ export function createWorld(server) {
       count += 1;
       const row = {
         name: `Store ${count}`,
-        licenseNumber: `TEST-${randomUUID().slice(0, 8)}`,
+        licenseNumber: `TEST-${serial++}`,
         licenseType: 'hybrid',
         address: '812 Main Street, Manchester, CT 06040',
         lat: 41.7712,
