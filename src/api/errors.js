@@ -43,5 +43,8 @@ export const isUnanswered = error =>
 export const isServerTrouble = error =>
   error?.status >= 500 || error?.status === 429 || error?.code === 'timeout';
 
+/** True when nobody waits for the answer any more, as after sign-out. */
+export const isCalledOff = error => error?.code === 'cancelled';
+
 /** True when a write's failure leaves open whether it was done. */
 export const isNotKnown = error => Boolean(error?.isNotKnown);

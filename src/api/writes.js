@@ -1,6 +1,6 @@
 import { onlineManager } from '@tanstack/react-query';
 import { api } from './client';
-import { isUnanswered } from './errors';
+import { isCalledOff, isUnanswered } from './errors';
 
 const REPEAT_DELAY_MS = 300;
 const REPEAT_TIMEOUT_MS = 5000;
@@ -9,7 +9,10 @@ const pause = () =>
   new Promise(resolve => setTimeout(resolve, REPEAT_DELAY_MS));
 
 const leavesDoubt = error =>
-  isUnanswered(error) || error.status >= 500 || error.code === 'maybe_done';
+  isUnanswered(error) ||
+  isCalledOff(error) ||
+  error.status >= 500 ||
+  error.code === 'maybe_done';
 
 function repeat(request, error) {
   if (error.code === 'offline') {

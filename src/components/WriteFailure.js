@@ -1,8 +1,9 @@
 // The two ways to say what became of a write outside a form. Both offer Retry while that is not known.
+import { isCalledOff } from '../api/errors';
 import i18next from '../i18n';
 import { errorText, failureTitle } from '../i18n/wording';
 import Notice from './Notice';
-import { toast } from './overlays/toast';
+import { toast } from '../services/toast';
 
 const retryAction = onPress => ({ label: i18next.t('common.retry'), onPress });
 
@@ -22,14 +23,19 @@ export const tellOutcome = (writing, words = {}) => {
   return writing.then(
     () => done && toast.success(done),
     error => {
+      if (isCalledOff(error)) {
+        return;
+      }
       const title = failureTitle(error, failed);
-      return error.retry
-        ? toast.doubt(
-            title,
-            errorText(error),
-            retryAction(() => retry(error)),
-          )
-        : toast.error(title, explain(error));
+      if (error.retry) {
+        toast.doubt(
+          title,
+          errorText(error),
+          retryAction(() => retry(error)),
+        );
+      } else {
+        toast.error(title, explain(error));
+      }
     },
   );
 };

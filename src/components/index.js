@@ -51,4 +51,4 @@ export { default as DialogHost } from './overlays/DialogHost';
 export { default as Sheet } from './overlays/Sheet';
 export { default as ToastHost } from './overlays/ToastHost';
 export { choose, confirm, confirmLoss } from './overlays/dialogs';
-export { toast } from './overlays/toast';
+export { toast } from '../services/toast';

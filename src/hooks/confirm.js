@@ -6,8 +6,8 @@ import { useTranslation } from 'react-i18next';
 import { useSelector, useStore } from 'react-redux';
 import { isOpen } from '../../rules/ordering/statusMoves.js';
 import { reading } from '../api/client';
-import { isNotKnown } from '../api/errors';
-import { toast } from '../components/overlays/toast';
+import { isCalledOff, isNotKnown } from '../api/errors';
+import { toast } from '../services/toast';
 import { useRefreshAccountData } from './notifications';
 import { useWrite } from './write';
 import { errorText } from '../i18n/wording';
@@ -105,6 +105,9 @@ export function useConfirm(source, choice, { onFailed } = {}) {
       refresh();
     },
     onError(error) {
+      if (isCalledOff(error)) {
+        return;
+      }
       onFailed?.();
       if (isNotKnown(error)) {
         toast.info(t('checkout.schedule.unconfirmed'));

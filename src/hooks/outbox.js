@@ -3,7 +3,7 @@ import { useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useDispatch, useSelector } from 'react-redux';
 import { backoffMs } from '../api/backoff';
-import { toast } from '../components/overlays/toast';
+import { toast } from '../services/toast';
 import { queueReport, sendReports } from '../store/doorReports';
 import {
   entryRemoved,

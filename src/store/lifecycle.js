@@ -4,6 +4,7 @@ import { closeSocket, openSocket } from '../api/socket';
 import { clearToken, readToken, saveToken } from '../services/keychain';
 import { forgetPrintout } from '../services/print';
 import { PushService } from '../services/push';
+import { dismissToast } from '../services/toast';
 import { selectUser, signedIn, signedOut } from './session';
 
 function connect(token, dispatch) {
@@ -38,6 +39,8 @@ export const saveNow =
 export const beginSession =
   ({ token, user }) =>
   async dispatch => {
+    // The last user's Retry would be sent as this one.
+    dismissToast();
     await saveToken(token);
     connect(token, dispatch);
     dispatch(signedIn(user));

@@ -10,8 +10,10 @@ import {
   screen,
   see,
   seeNo,
+  settle,
   type,
 } from '../support/app';
+import { CONFIRM, openSchedule } from '../support/appCheckout';
 import { openCounter } from '../support/everyWrite/playing';
 
 const { world } = backend;
@@ -22,6 +24,64 @@ async function openFromProfile(as, row) {
   await openTab('Profile');
   await press(row);
 }
+
+async function signOut(tab) {
+  await openTab(tab);
+  await press('Sign out');
+  await press('Sign out', { nth: -1 });
+  await seeNo('Sign out');
+}
+
+async function expectNoToast() {
+  await settle();
+  expect(screen.queryAllByLabelText('Dismiss')).toHaveLength(0);
+}
+
+async function openStoreTab() {
+  const store = await world.addStoreKey(await world.addStore());
+  await openCounter(store);
+  await openTab('Store');
+  return store;
+}
+
+async function pauseAndHearNothing() {
+  network.timeOut('PATCH /store');
+  network.timeOut('PATCH /store');
+  await press('Pause new orders');
+  await see(NOT_KNOWN);
+}
+
+test('a Confirm answered after sign-out is not said to have failed', async () => {
+  await openSchedule();
+  const held = network.holdAnswer('POST /reservations');
+  await press(CONFIRM);
+  await held.answered;
+  await signOut('Profile');
+  held.release();
+  await expectNoToast();
+  expect(await backend.sql('select id from reservations')).toHaveLength(1);
+});
+
+test('a pause answered after sign-out is not said to have failed', async () => {
+  await openStoreTab();
+  const held = network.holdAnswer('PATCH /store');
+  await press('Pause new orders');
+  await held.answered;
+  await signOut('Store');
+  held.release();
+  await expectNoToast();
+});
+
+test('a Retry is not left for whoever signs in next', async () => {
+  await openStoreTab();
+  await pauseAndHearNothing();
+  await signOut('Store');
+  const next = await world.addStoreKey(await world.addStore());
+  await type('Store key', next.token);
+  await press('Open the counter');
+  await findControl('Finished');
+  await expectNoToast();
+});
 
 test('a deletion whose answer is lost says that the account was deleted, though the session went first', async () => {
   const sam = await world.addCustomer();
@@ -51,13 +111,8 @@ test('a write made with no signal is not done, and says so', async () => {
 });
 
 test('Pause, whose answer is lost, then Resume, then Pause again pauses the store', async () => {
-  const store = await world.addStoreKey(await world.addStore());
-  await openCounter(store);
-  await openTab('Store');
-  network.timeOut('PATCH /store');
-  network.timeOut('PATCH /store');
-  await press('Pause new orders');
-  await see(NOT_KNOWN);
+  const store = await openStoreTab();
+  await pauseAndHearNothing();
   await press('Resume orders');
   await press('Pause new orders');
   await see('New orders are paused');

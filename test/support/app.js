@@ -45,7 +45,7 @@ let running = null;
 
 // Loading or writing the saved state takes a few timers in a row. Counting turns,
 // unlike waiting a set time, holds on a busy machine too.
-async function settle() {
+export async function settle() {
   for (let turn = 0; turn < 20; turn += 1) {
     await new Promise(resolve => setTimeout(resolve));
   }
@@ -87,6 +87,8 @@ async function closeApp() {
     sleep();
     await settle();
     await cleanupAsync();
+    // Left alone, they would time out in the middle of a later test.
+    wire.dropHeldAnswers();
   }
 }
 

@@ -6,6 +6,7 @@ import { phone } from './deviceState';
 const API_URL = 'http://server.test';
 const realFetch = globalThis.fetch;
 const sockets = new Set();
+const hangUps = [];
 
 export const wire = {
   reset() {
@@ -18,6 +19,7 @@ export const wire = {
       calls: [],
     });
   },
+  dropHeldAnswers: () => hangUps.splice(0).forEach(end => end(noAnswer())),
   dropSockets: () => sockets.forEach(socket => socket.terminate()),
   openSockets: () => sockets.size,
   silenceSockets: () =>
@@ -60,7 +62,11 @@ async function fetchOverWire(input, init) {
   const body = request.body ? await request.arrayBuffer() : undefined;
   const response = await realFetch(url, { method, headers, body, signal });
   if (fault) {
-    await Promise.race([fault.onAnswer(noAnswer), untilAborted(signal)]);
+    await Promise.race([
+      fault.onAnswer(noAnswer),
+      untilAborted(signal),
+      new Promise((_resolve, reject) => hangUps.push(reject)),
+    ]);
   }
   return response;
 }

@@ -8,7 +8,7 @@ import Button from '../Button';
 import IconButton from '../IconButton';
 import ListRow from '../ListRow';
 import { TONE_ICONS } from '../Notice';
-import { dismissToast } from './toast';
+import { dismissToast } from '../../services/toast';
 
 // A sheet covers the whole app, so while one is open it draws the toast in the host's place.
 let stage = { toast: null, sheets: 0 };

@@ -1,6 +1,6 @@
 import { act, fireEvent, render, screen } from '@testing-library/react-native';
 import '../../i18n';
-import { toast } from './toast';
+import { toast } from '../../services/toast';
 import ToastHost from './ToastHost';
 
 const pass = ms => act(() => jest.advanceTimersByTime(ms));

@@ -1,7 +1,7 @@
 import i18next from '../../i18n';
 import { callPhone, copyText } from '../../services/sharing';
 import { confirm } from './dialogs';
-import { toast } from './toast';
+import { toast } from '../../services/toast';
 
 export async function copyAndTell(text) {
   if (await copyText(text)) {

@@ -10,7 +10,7 @@ import Header from '../../Header';
 import ListRow from '../../ListRow';
 import QueryState from '../../QueryState';
 import Screen from '../../Screen';
-import { toast } from '../../overlays/toast';
+import { toast } from '../../../services/toast';
 import WriteFailure from '../../WriteFailure';
 import SlotPicker from '../SlotPicker';
 import { useOnline } from '../../../hooks/connection';

@@ -13,7 +13,7 @@ import Card from '../../Card';
 import EmptyState from '../../EmptyState';
 import Header from '../../Header';
 import Notice from '../../Notice';
-import { toast } from '../../overlays/toast';
+import { toast } from '../../../services/toast';
 import QueryState from '../../QueryState';
 import Screen from '../../Screen';
 import LimitCard from '../LimitCard';
