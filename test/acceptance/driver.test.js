@@ -22,7 +22,6 @@ import {
   readJob,
   sell,
 } from '../support/driverActions';
-import { anyTraceOf } from '../support/traces';
 
 async function atTheDoor(given) {
   const job = await addJob(backend.world, 'arrived', given);
@@ -70,9 +69,7 @@ test('a new job appears by itself, and goes from pick-up to a cash sale with cha
     collectedCents: 4804,
     payMethod: 'cash',
   });
-  await waitFor(() =>
-    expect(onDisk()).not.toMatch(anyTraceOf('Rivera', 'Carter', '1990-05-04')),
-  );
+  await waitFor(() => expect(onDisk()).not.toMatch(/Rivera|Carter|1990/i));
 });
 
 test('Acceptance check 9: an ID aged 20 is refused, and the customer gets a push', async () => {

@@ -20,7 +20,6 @@ import {
   readJob,
   sell,
 } from '../support/driverActions';
-import { anyTraceOf } from '../support/traces';
 
 const PHOTO = 'data:image/jpeg';
 const REPORT = /door-reports/;
@@ -125,11 +124,7 @@ test('offline, a driver completes A at 18:05 and B at 18:20: each syncs once, wi
     ['debit', b.order.totalCents, '23:20'],
   ]);
   expect(await reports()).toHaveLength(4);
-  await waitFor(() =>
-    expect(onDisk()).not.toMatch(
-      anyTraceOf('Rivera', 'Park', '1985-11-30', '1990-05-04'),
-    ),
-  );
+  await waitFor(() => expect(onDisk()).not.toMatch(/Rivera|Park|1985|1990/));
 });
 
 test('a job set en route elsewhere has its ID photo at the door after a restart, and none once it closes', async () => {
@@ -147,7 +142,7 @@ test('a job set en route elsewhere has its ID photo at the door after a restart,
   await press('Refuse delivery');
   await see('Not handed over');
   await waitFor(() => expect(onDisk()).not.toContain(PHOTO));
-  expect(onDisk()).not.toMatch(anyTraceOf('Rivera', 'Carter', '1990-05-04'));
+  expect(onDisk()).not.toMatch(/Rivera|Carter|1990/);
 });
 
 test('a reassigned job takes its customer off the phone', async () => {
@@ -229,9 +224,7 @@ test('a sale on a job that was reassigned meanwhile goes to a reviewer, and the 
 
   await see('Sent to a reviewer');
   await seeNo(/waiting to be sent/);
-  await waitFor(() =>
-    expect(onDisk()).not.toMatch(anyTraceOf('Rivera', '1990-05-04')),
-  );
+  await waitFor(() => expect(onDisk()).not.toMatch(/Rivera|1990/));
   await press('Dismiss');
   await seeNo('Sent to a reviewer');
   expect(await reports()).toHaveLength(2);

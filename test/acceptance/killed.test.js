@@ -23,7 +23,6 @@ import {
   readJob,
   sell,
 } from '../support/driverActions';
-import { anyTraceOf } from '../support/traces';
 
 const RESERVE = /^POST \/reservations$/;
 const REPORT = /door-reports$/;
@@ -61,9 +60,7 @@ async function expectOneSale(job) {
     }),
   );
   await seeNo(/waiting to be sent/);
-  await waitFor(() =>
-    expect(onDisk()).not.toMatch(anyTraceOf('Rivera', '1990-05-04')),
-  );
+  await waitFor(() => expect(onDisk()).not.toMatch(/Rivera|1990/));
   expect(
     await backend.sql(`select 1 from "doorReports" where status = 'completed'`),
   ).toHaveLength(1);
@@ -109,7 +106,7 @@ test('killed between the ID check and the sale: nothing is sold, and the ID is c
   const job = await startHandover();
   await enterId({ expiry: '07092036' });
   await findControl('Complete sale');
-  expect(onDisk()).not.toMatch(anyTraceOf('2036-07-09'));
+  expect(onDisk()).not.toContain('2036');
 
   await startAgainFrom(new Map(device.storage));
   expect((await readJob(job)).status).toBe('arrived');

@@ -4,7 +4,7 @@ import { MINUTE } from '../../server/platform/clock.js';
 import { expectBooksToBalance } from '../support/books.js';
 import { startFeedHost } from '../support/feedHost.js';
 import { january, outcomeOf, startShop } from '../support/shop.js';
-import { anyTraceOf } from '../support/traces.js';
+import { withoutIds } from '../support/withoutIds.js';
 
 const auditOf = ({ context }, action) =>
   context.db
@@ -240,8 +240,8 @@ test('a delivery’s record tells its custody and ID check, is audited, and forg
   await server.as(sam).delete('/me', { password: sam.password });
   const kept = await recordOf(order);
   expect(kept).toMatchObject({ recipient: null, custody });
-  expect(JSON.stringify(kept)).not.toMatch(
-    anyTraceOf('Rivera', 'Carter', '1990-05-04', '555-0100'),
+  expect(withoutIds(JSON.stringify(kept))).not.toMatch(
+    /Rivera|Carter|1990|555-0100/,
   );
   expect(await auditOf(server, 'delivery_record_viewed')).toMatchObject(
     [order, order, refused, order].map(({ id }) => ({

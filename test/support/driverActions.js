@@ -1,5 +1,6 @@
 // What a driver does at a door, in the app under Jest.
 import { backend, device, press, type } from './app';
+import { withoutIds } from './withoutIds';
 
 export const openJob = ({ code }) => press(new RegExp(code));
 
@@ -24,4 +25,4 @@ export async function sell(id, payMethod = 'Cash') {
 export const readJob = async ({ sam, path }) =>
   (await backend.as(sam).get(path)).body;
 
-export const onDisk = () => [...device.storage.values()].join('\n');
+export const onDisk = () => withoutIds([...device.storage.values()].join('\n'));

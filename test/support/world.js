@@ -49,7 +49,9 @@ const PLAIN_ROW = {
 
 let passwordHash;
 // Not random, or a name would fit a screen only on some runs. Several worlds may share a database.
-let serial = 1000;
+let serial = 0x100;
+// In hex, so that no test run counts up to what reads as a birth year.
+const nextTag = () => (serial++).toString(16);
 
 /** Approves an ID with or without a barcode, under a new number, among any namesakes. */
 export const approvalOf = ({ dob = '1990-05-04' } = {}, more = {}) => ({
@@ -77,7 +79,7 @@ export function createWorld(server) {
 
   async function addPerson(fields) {
     passwordHash ??= hashPassword(PASSWORD);
-    const email = `${fields.role}-${serial++}@example.com`;
+    const email = `${fields.role}-${nextTag()}@example.com`;
     const row = await insertUser(context, {
       email,
       passwordHash: await passwordHash,
@@ -135,7 +137,7 @@ export function createWorld(server) {
       count += 1;
       const row = {
         name: `Store ${count}`,
-        licenseNumber: `TEST-${serial++}`,
+        licenseNumber: `TEST-${nextTag()}`,
         licenseType: 'hybrid',
         address: '812 Main Street, Manchester, CT 06040',
         lat: 41.7712,
